@@ -1,6 +1,6 @@
 import Ionicons from '@expo/vector-icons/Ionicons';
 import type { ReactElement } from 'react';
-import { palette, type Tone } from './theme';
+import { INKS, type Tone } from './theme';
 
 export type IconName = keyof typeof Ionicons.glyphMap;
 
@@ -9,5 +9,5 @@ type Props = { name: IconName; size?: number; tone?: Tone; turnDeg?: number };
 /** Decoration: whatever holds it carries the accessible name. */
 export function Icon({ name, size = 22, tone = 'ink', turnDeg }: Props): ReactElement {
   const turn = turnDeg ? { transform: [{ rotate: `${turnDeg}deg` }] } : undefined;
-  return <Ionicons aria-hidden name={name} size={size} color={palette[tone]} style={turn} />;
+  return <Ionicons aria-hidden name={name} size={size} style={[INKS[tone], turn]} />;
 }

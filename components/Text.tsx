@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { Text as NativeText, type TextProps } from 'react-native';
-import { palette, type Tone } from './theme';
+import { INKS, type Tone } from './theme';
 
 const SIZES = {
   tiny: 'text-xs',
@@ -24,7 +24,7 @@ export function Text({
   return (
     <NativeText
       className={`${SIZES[size]} ${strong ? 'font-strong' : 'font-body'} ${className}`}
-      style={[{ color: palette[tone] }, style]}
+      style={[INKS[tone], style]}
       {...rest}
     />
   );

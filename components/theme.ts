@@ -1,10 +1,16 @@
 import { DefaultTheme, type Theme } from '@react-navigation/native';
+import { StyleSheet } from 'react-native';
 import palette from '@/assets/palette.json';
 import type { Grade } from '@/utils/bite/forecast';
 
 export { palette };
 
 export type Tone = keyof typeof palette;
+
+/** Registered styles, which cost a browser far less than inline ones. */
+export const INKS = StyleSheet.create(
+  Object.fromEntries(Object.entries(palette).map(([tone, color]) => [tone, { color }])),
+);
 
 export const FONTS = { body: 'NunitoMedium', strong: 'NunitoExtraBold' } as const;
 

@@ -6,7 +6,7 @@ import { calendarDate, type CalendarDate } from '@/utils/time';
 import type { Water } from '@/utils/waters/water';
 import { type WeatherSnapshot } from '@/utils/weather/snapshot';
 import { useNow, usePreferences } from './device';
-import { useFindings } from './record';
+import { useLearned } from './record';
 import { useTarget } from './species';
 import { useOwnWaterTemp } from './weather';
 
@@ -15,7 +15,7 @@ type AdvisedPlace = Point & { water?: Water };
 /** What the advice takes from the user, wherever it is for. */
 export function useAnglerTerms(): AnglerTerms {
   const { myHours } = usePreferences();
-  const findings = useFindings();
+  const findings = useLearned('findings');
   return {
     species: useTarget().species,
     ownWaterTemp: useOwnWaterTemp(),

@@ -1,32 +1,24 @@
 import { isSameDay } from 'date-fns/isSameDay';
 import { useEffect, useSyncExternalStore } from 'react';
-import { type OwnFinding, type Learned } from '@/utils/findings/learned';
-import { type RatedTrip } from '@/utils/record/rated';
+import { type LearningState } from '@/services/learning';
+import { byId } from '@/utils/record/byId';
 import { isMuchTheSame, recall, type Recall, type RecallQuery } from '@/utils/record/recall';
+import { type FishedPlaces, type PlaceTally } from '@/utils/spots/fished';
 import { useNow } from './device';
 import { useServices, useStore } from './services';
 
-/** Those of every fish. They are there at launch, before the log has been read. */
-export function useFindings(): OwnFinding[] {
+/** Something that the log has taught. All but `trips` is there at launch, before the log has been read. */
+export function useLearned<Name extends keyof LearningState>(name: Name): LearningState[Name] {
   const { learning } = useServices();
-  return useSyncExternalStore(learning.subscribe, () => learning.get().findings);
+  return useSyncExternalStore(learning.subscribe, () => learning.get()[name]);
 }
 
-export function useCaughtSpecies(): string[] {
-  const { learning } = useServices();
-  return useSyncExternalStore(learning.subscribe, () => learning.get().caughtSpecies);
-}
+const NO_PLACES: PlaceTally[] = [];
 
-/** Those of the whole log. They too are there at launch. */
-export function useStoredFigures(): Learned['figures'] {
-  const { learning } = useServices();
-  return useSyncExternalStore(learning.subscribe, () => learning.get().figures);
-}
-
-/** Null until the log has been read and rated. */
-export function useRatedTrips(): RatedTrip[] | null {
-  const { learning } = useServices();
-  return useSyncExternalStore(learning.subscribe, () => learning.get().trips);
+export function useFished(): FishedPlaces {
+  const { placeTallies } = useServices();
+  useEffect(() => void placeTallies.load(), [placeTallies]);
+  return byId(useStore(placeTallies).places ?? NO_PLACES);
 }
 
 /** It loads nothing. Until the log has been read, the answer that was last shown for today stands in. */

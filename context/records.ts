@@ -2,7 +2,6 @@ import { useDeferredValue, useEffect, useSyncExternalStore } from 'react';
 import { Listed, type Listing } from '@/services/records/listed';
 import { type Catch } from '@/utils/catches/catch';
 import { type Plan } from '@/utils/plans/plan';
-import { fishedPlaces, type FishedPlaces } from '@/utils/spots/fished';
 import { type Spot } from '@/utils/spots/spot';
 import type { Trip } from '@/utils/trips/trip';
 import type { Water } from '@/utils/waters/water';
@@ -15,12 +14,26 @@ export function useRecords<T extends { id: string }>(records: Listed<T>): Loaded
   return { ...useStore(records), retry: records.load, dismissDamage: records.dismissDamage };
 }
 
+/** Those of the last month at least, which come long before the whole log. Null until then. */
+export function useRecent<T extends { id: string }>(records: Listed<T>): T[] | null {
+  useEffect(() => void records.loadRecent(), [records]);
+  return useStore(records).recent;
+}
+
+const NONE: never[] = [];
+
+/** All of them while they are wanted. Otherwise none, and none is read. */
+export function useRecordsIf<T extends { id: string }>(wanted: boolean, records: Listed<T>): T[] {
+  useEffect(() => void (wanted && records.load()), [wanted, records]);
+  return useSyncExternalStore(records.subscribe, () => (wanted ? records.get().items : NONE));
+}
+
 /** One record, or null until it is loaded and once it is deleted. */
 export function useRecord<T extends { id: string }>(
   records: Listed<T>,
   id: string | null | undefined,
 ): T | null {
-  useEffect(() => void records.load(), [records]);
+  useEffect(() => void (id && (records.find(id) ?? records.load())), [records, id]);
   return useSyncExternalStore(records.subscribe, () => records.find(id) ?? null);
 }
 
@@ -42,5 +55,3 @@ export const useWater = (id: string | null | undefined): Water | null =>
   useRecord(useServices().waters, id);
 
 export const useTrips = (): Loaded<Trip> => useRecords(useServices().trips);
-
-export const useFished = (): FishedPlaces => fishedPlaces(useCatches().items)(useTrips().items);

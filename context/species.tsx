@@ -9,7 +9,7 @@ import {
   type Species,
 } from '@/utils/content/species';
 import { usePreferences } from './device';
-import { useCaughtSpecies } from './record';
+import { useLearned } from './record';
 import { useCoreServices } from './services';
 import { useTask, type Task } from './tasks';
 import { useForecast } from './weather';
@@ -64,13 +64,15 @@ export function useAim(): Pick<Task, 'problem' | 'dismiss'> & { aim: (id: string
 }
 
 export function useMyFish(): Species[] {
-  return myFish(usePreferences(), useCaughtSpecies());
+  return myFish(usePreferences(), useLearned('caughtSpecies'));
 }
 
 /** Every species: the user's own first, then those that are usual at the forecast's place. */
 export function useSpeciesChoices(): Choice[] {
   const mine = useMyFish().map(({ id }) => id);
-  const { place } = useForecast();
+  // By its numbers, since each fix makes a new object of the same place.
+  const { lat, lon } = useForecast().place ?? {};
+  const place = lat === undefined || lon === undefined ? null : { lat, lon };
   const usual = place ? usualGroups(place).flatMap(({ ids }) => ids) : [];
   return speciesChoices([...mine, ...usual], place && regionOf(place));
 }

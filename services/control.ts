@@ -26,29 +26,51 @@ export const stage = ({ onProgress, signal }: Control, from: number, to: number)
     onProgress?.({ done: from + ((to - from) * done) / total, total: 1 }),
 });
 
-const SLICE_MS = 30;
+const SLICE_MS = 20;
+const IDLE_SLICE_MS = 5;
+
+/** Resolves when no tap, render or reply is waiting. Safari cannot tell, and gets the next task. */
+export const whenIdle = (): Promise<unknown> =>
+  new Promise((resolve) => (globalThis.requestIdleCallback ?? setTimeout)(resolve));
 
 /** Tells long work when its slice of time is over, and then gives the screen a turn. */
 export class Slicer {
   private since = Date.now();
 
+  constructor(
+    private readonly sliceMs = SLICE_MS,
+    private readonly nextTurn = (): Promise<unknown> =>
+      new Promise((resolve) => setTimeout(resolve)),
+  ) {}
+
   get isOver(): boolean {
-    return Math.abs(Date.now() - this.since) >= SLICE_MS;
+    return Math.abs(Date.now() - this.since) >= this.sliceMs;
   }
 
   async pause(): Promise<void> {
-    await new Promise((resolve) => setTimeout(resolve));
+    await this.nextTurn();
     this.since = Date.now();
   }
 }
 
 /** Runs long work, and gives the screen a turn between its slices. */
-export async function inSlices<T>(steps: Steps<T>, control: Control = {}): Promise<T> {
-  for (const slicer = new Slicer(); ;) {
+export async function inSlices<T>(
+  steps: Steps<T>,
+  control: Control = {},
+  slicer = new Slicer(),
+): Promise<T> {
+  for (;;) {
     const next = steps.next();
     if (next.done) return next.value;
     if (!slicer.isOver) continue;
     await slicer.pause();
     step(control, next.value.done, next.value.total);
   }
+}
+
+/** The same for work that the user did not ask for, which gives way to all else. */
+export async function inIdleSlices<T>(steps: Steps<T>, signal: AbortSignal): Promise<T> {
+  await whenIdle();
+  step({ signal }, 0, 1);
+  return inSlices(steps, { signal }, new Slicer(IDLE_SLICE_MS, whenIdle));
 }

@@ -1,3 +1,4 @@
+import { latestBaits } from '@/utils/catches/baits';
 import { OTHER } from '@/utils/catches/catch';
 import { type Learned, NOTHING_LEARNED } from '@/utils/findings/learned';
 import { type Steps } from '@/utils/progress';
@@ -7,23 +8,25 @@ import { type RatedTrip, rateTrips, sameItems, stampOf } from '@/utils/record/ra
 import { effortForAllFish } from '@/utils/record/rates';
 import { isMuchTheSame, type Recall, type RecallQuery } from '@/utils/record/recall';
 import { isEqual } from '@/utils/records/versions';
+import { tallyPlaces } from '@/utils/spots/fished';
 import { DAY } from '@/utils/time';
 import { fishedTrips } from '@/utils/trips/fished';
 import { type Water } from '@/utils/waters/water';
-import { inSlices, unlessCancelled } from './control';
+import { inIdleSlices, unlessCancelled } from './control';
+import { PlaceTallies } from './placeTallies';
 import { type AllRecords } from './records/records';
 import { type Vault } from './storage/vault';
 import { Store } from './store';
 
 /** `trips` is null until the log has been read and rated. */
-type State = Learned & { trips: RatedTrip[] | null };
+export type LearningState = Learned & { trips: RatedTrip[] | null };
 
 const FOLLOWED = ['catches', 'trips', 'spots', 'waters'] as const;
 
 /** What the catches and trips teach, kept up to date as they change. It loads nothing itself. */
-export class Learning extends Store<State> {
+export class Learning extends Store<LearningState> {
   private readonly unsubscribe: (() => void)[];
-  private timer?: ReturnType<typeof setTimeout>;
+
   private running?: AbortController;
   /** What the rates and findings were last worked out from. */
   private counted?: { trips: RatedTrip[]; waters: Water[] };
@@ -31,8 +34,9 @@ export class Learning extends Store<State> {
   constructor(
     private readonly vault: Vault,
     private readonly records: AllRecords,
+    private readonly placeTallies: PlaceTallies,
   ) {
-    super({ ...(vault.privateValues.read('learned') ?? NOTHING_LEARNED), trips: null });
+    super({ ...NOTHING_LEARNED, ...vault.privateValues.read('learned'), trips: null });
     this.unsubscribe = FOLLOWED.map((kind) => records[kind].subscribe(() => this.restart()));
   }
 
@@ -50,35 +54,33 @@ export class Learning extends Store<State> {
 
   close(): void {
     this.unsubscribe.forEach((stop) => stop());
-    this.stop();
-  }
-
-  private stop(): void {
-    clearTimeout(this.timer);
     this.running?.abort();
   }
 
-  /** Waits for the task's end, since one save can change several kinds, and should not be held up. */
+  /** Waits until the app is idle, since one save can change several kinds, and should not be held up. */
   private restart(): void {
-    this.stop();
+    this.running?.abort();
     const { catches, trips, spots, waters } = this.records;
     const placesTried = [spots.get(), waters.get()].every((each) => each.loaded || each.problem);
     if (!catches.get().loaded || !trips.get().loaded || !placesTried) return;
     const { signal } = (this.running = new AbortController());
-    this.timer = setTimeout(() => inSlices(this.steps(), { signal }).catch(unlessCancelled));
+    void inIdleSlices(this.steps(), signal).catch(unlessCancelled);
   }
 
   private *steps(): Steps<void> {
     const { records } = this;
     const [catches, waters] = [records.catches.get().items, records.waters.get().items];
     const spots = records.spots.get().items;
-    const rated = yield* rateTrips(fishedTrips(records.trips.get().items, catches), spots);
+    const allTrips = records.trips.get().items;
+    this.placeTallies.replace(yield* tallyPlaces(catches, allTrips));
+    yield { done: 0, total: 2 };
+    const rated = yield* rateTrips(fishedTrips(allTrips, catches), spots);
     const before = this.get();
     const trips = before.trips && sameItems(before.trips, rated) ? before.trips : rated;
     // A launch, or a save that touches no finished trip, has nothing to count again.
     const current = this.counted
       ? this.counted.trips === trips && this.counted.waters === waters
-      : before.stamp === stampOf(trips, spots, waters);
+      : before.stamp === (yield* stampOf(trips, spots, waters));
 
     const ofTrips =
       current && before.figures
@@ -90,6 +92,7 @@ export class Learning extends Store<State> {
     this.learn({
       figures,
       caughtSpecies: caught.sort(),
+      baits: latestBaits(spots, catches),
       stamp: current ? before.stamp : undefined,
     });
     if (trips !== before.trips) this.set({ trips });
@@ -97,7 +100,7 @@ export class Learning extends Store<State> {
     if (!current)
       this.learn({
         findings: yield* ownFindings(trips, waters),
-        stamp: stampOf(trips, spots, waters),
+        stamp: yield* stampOf(trips, spots, waters),
       });
     this.counted = { trips, waters };
   }
@@ -109,13 +112,7 @@ export class Learning extends Store<State> {
     );
     if (changed.length === 0) return;
     this.set(Object.fromEntries(changed));
-    const { caughtSpecies, findings, figures, stamp, lastRecall } = this.get();
-    this.vault.privateValues.note('learned', {
-      caughtSpecies,
-      findings,
-      figures,
-      stamp,
-      lastRecall,
-    });
+    const { trips: _, ...learned } = this.get();
+    this.vault.privateValues.note('learned', learned);
   }
 }

@@ -7,6 +7,7 @@ import { Learning } from './learning';
 import { Destination } from './location/destination';
 import { CatchDrafts } from './photos/drafts';
 import { Photos } from './photos/photos';
+import { PlaceTallies } from './placeTallies';
 import { Preferences } from './preferences';
 import { undoOfAdding } from './records/additions';
 import { putAll, type Batch } from './records/changes';
@@ -42,13 +43,14 @@ export type Services = ForecastServices &
     lastMapView: Kept<'mapView'>;
     destination: Destination;
     learning: Learning;
+    placeTallies: PlaceTallies;
     /** The picked point and the like, for the notice that one was damaged. */
     privateValues: Listed<ValueRow>;
     /** Decrypts the rest in the background. The dashboard calls it once it is on screen. */
     preload: () => Promise<void>;
   };
 
-/** Resolves with the place and its cached weather ready, having read nothing else. */
+/** Resolves with the waters, the place and its cached weather ready, having read nothing else. */
 export async function servicesOf(
   vault: Vault,
   preferences = new Preferences(null),
@@ -59,7 +61,8 @@ export async function servicesOf(
   const records = byKind((kind) => new Records(vault, photos, kind)) as unknown as AllRecords;
   const earlierData = new EarlierData(vault, photos);
   const undo = new Undo();
-  const learning = new Learning(vault, records);
+  const placeTallies = new PlaceTallies(vault);
+  const learning = new Learning(vault, records, placeTallies);
   const backups = new Backups(vault, photos, preferences);
 
   await backups.applyRestoredSettings().catch(() => undefined);
@@ -69,13 +72,18 @@ export async function servicesOf(
   } catch {
     // What cannot be deleted now must not keep the app shut.
   }
-  const forecast = await openForecast(vault);
+  // They are few, and a view that had the spots without them would be worked out twice.
+  const [forecast] = await Promise.all([openForecast(vault), records.waters.load()]);
   const waterTemp = new WaterTemp(preferences, privateValues);
 
   const log = openLog(vault, records, forecast, waterTemp);
 
   async function loadAll(): Promise<void> {
-    for (const kind of ALL_KINDS) await records[kind].load();
+    // Nearly every tap needs these, so they do not wait for a lull.
+    const { spots, catches, trips } = records;
+    await spots.load();
+    await Promise.all([catches.loadRecent(), trips.loadRecent()]);
+    for (const kind of ALL_KINDS) await vault[kind].preload().catch(() => undefined);
     await earlierData.tryAgain().catch(() => undefined);
     await log.fillIn();
     await photos.sweep();
@@ -98,6 +106,7 @@ export async function servicesOf(
     lastMapView: privateValues.kept('mapView'),
     destination: new Destination(privateValues),
     learning,
+    placeTallies,
     privateValues: new Listed(privateValues.rows),
     preload: () => (preloading ??= loadAll()),
     async close() {

@@ -9,8 +9,8 @@ import { BaitField } from '@/components/form/BaitField';
 import { TextField } from '@/components/form/fields';
 import { FormScreen } from '@/components/form/FormScreen';
 import { SpotField } from '@/components/form/SpotField';
-import { useRecord, useRecords } from '@/context/records';
-import { useServices } from '@/context/services';
+import { useRecent, useRecord } from '@/context/records';
+import { useServices, useStore } from '@/context/services';
 import type { Catch } from '@/utils/catches/catch';
 import type { ScreenProps } from '../routes';
 
@@ -64,6 +64,7 @@ export default function CatchForm(props: ScreenProps<'CatchForm'>): ReactElement
   const { catches } = useServices();
   const stored = useRecord(catches, id);
   // A new catch starts from the last one, so the form waits until that is known.
-  const { loaded, problem } = useRecords(catches);
-  return (id ? stored : loaded || problem) ? <Form {...props} stored={stored} /> : null;
+  const recent = useRecent(catches);
+  const { problem } = useStore(catches);
+  return (id ? stored : recent || problem) ? <Form {...props} stored={stored} /> : null;
 }

@@ -15,7 +15,7 @@ import { useFilteredLog } from '@/components/record/useFilteredLog';
 import { Heading } from '@/components/Text';
 import { UndoBar } from '@/components/UndoBar';
 import { useZoneKey } from '@/context/device';
-import { useStoredFigures } from '@/context/record';
+import { useLearned } from '@/context/record';
 import { useCatches, useTrips } from '@/context/records';
 import { type Catch } from '@/utils/catches/catch';
 import { ALL_CATCHES } from '@/utils/catches/filter';
@@ -28,7 +28,7 @@ export default function Stats({ navigation }: TabProps<'Stats'>): ReactElement {
   const trips = useTrips();
   const zone = useZoneKey();
   const { filter, setFilter, filtered, effort, ...found } = useFilteredLog();
-  const stored = useStoredFigures();
+  const stored = useLearned('figures');
   const catchCount = catches.loaded ? catches.items.length : (stored?.catches.count ?? 0);
   const [anyCatch, anyTrip] = [catchCount > 0, trips.items.length > 0];
   const opening = !catches.loaded && !catches.problem;

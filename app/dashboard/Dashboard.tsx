@@ -1,5 +1,5 @@
 import { useScrollToTop } from '@react-navigation/native';
-import { useEffect, useRef, type ReactElement } from 'react';
+import { useEffect, useMemo, useRef, type ReactElement } from 'react';
 import { RefreshControl, View, type ScrollView } from 'react-native';
 import { Rows } from '@/components/Card';
 import { BiteCard } from '@/components/dashboard/BiteCard';
@@ -41,9 +41,11 @@ function PlaceForecast({ place, navigation, shortcuts }: Props): ReactElement {
   const formats = useFormats();
   const status = useWeatherStatus(place);
   const input = useAdviceInput(place, status.snapshot, WEEK_DAYS);
-  const bite = biteAt(input);
-  const days = week(input).map((day) => advise(day, input.species));
-  const verdict = verdictOf(days, input, formats);
+  // By hand, since the compiler would work the week out again for each fix and each request.
+  const { bite, days, verdict } = useMemo(() => {
+    const days = week(input).map((day) => advise(day, input.species));
+    return { bite: biteAt(input), days, verdict: verdictOf(days, input, formats) };
+  }, [input, formats]);
 
   return (
     <>
@@ -91,10 +93,7 @@ export default function Dashboard({ navigation }: TabProps<'Dashboard'>): ReactE
   useScrollToTop(scroller);
   // A position that moves is still the same choice.
   useTopOnArrival(scroller, !place || place.kind === 'position' ? '' : `${place.lat},${place.lon}`);
-  useEffect(() => {
-    const afterFirstPaint = setTimeout(preload, 100);
-    return () => clearTimeout(afterFirstPaint);
-  }, [preload]);
+  useEffect(() => void preload(), [preload]);
 
   const shortcuts = (
     <Shortcuts

@@ -68,7 +68,7 @@ export function useCatchForm({
   const [start] = useState((): CatchFields => {
     if (stored) return stored;
     const caughtAt = Date.now();
-    const last = lastOfSession(catches.get().items, caughtAt);
+    const last = lastOfSession(catches.get().recent ?? [], caughtAt);
     return {
       ...BLANK,
       species: last?.species ?? species.id,

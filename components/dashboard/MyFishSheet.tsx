@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { usePreferences } from '@/context/device';
-import { useCaughtSpecies } from '@/context/record';
+import { useLearned } from '@/context/record';
 import { useMyFish } from '@/context/species';
 import { useForecast } from '@/context/weather';
 import { usualGroups, withMyFish } from '@/utils/content/myFish';
@@ -40,7 +40,7 @@ function FishChip({ id, checked, caught, onPress }: ChipProps): ReactElement {
 export function MyFishSheet({ onClose }: { onClose: () => void }): ReactElement {
   const settings = usePreferences();
   const { place } = useForecast();
-  const caught = useCaughtSpecies();
+  const caught = useLearned('caughtSpecies');
   const mine = useMyFish().map(({ id }) => id);
   const [ticked, setTicked] = useState(mine);
   const usual = place ? usualGroups(place) : [];

@@ -1,13 +1,11 @@
-import { useMemo, type ReactElement } from 'react';
+import { type ReactElement } from 'react';
 import { useController, type FieldValues } from 'react-hook-form';
 import { View } from 'react-native';
-import { useCatches, useSpots } from '@/context/records';
-import { rankBaits, suggestBaits } from '@/utils/catches/baits';
+import { useLearned } from '@/context/record';
+import { suggestBaits } from '@/utils/catches/baits';
 import { Tappable } from '../Tappable';
 import { Text } from '../Text';
 import { TextField, type Bound } from './fields';
-
-const LATEST = 500;
 
 /** Suggests the baits of the latest spots and catches, most used first. */
 export function BaitField<Fields extends FieldValues>(
@@ -16,13 +14,7 @@ export function BaitField<Fields extends FieldValues>(
   const {
     field: { value, onChange },
   } = useController(bound);
-  const [spots, catches] = [useSpots().items, useCatches().items];
-  // By hand, since the compiler would rank them all again on every keystroke.
-  const ranked = useMemo(
-    () => rankBaits(spots.slice(-LATEST), catches.slice(0, LATEST)),
-    [spots, catches],
-  );
-  const suggestions = suggestBaits(ranked, value ?? bound.guess ?? '');
+  const suggestions = suggestBaits(useLearned('baits'), value ?? bound.guess ?? '');
   return (
     <View className="gap-1.5">
       <TextField {...bound} />

@@ -58,10 +58,9 @@ export function useSpotMap(shown: Shown | undefined, course: Course | null): Spo
   const target = useSpot(course?.spotId ?? null);
 
   function opening(size: Size): Viewport | null {
-    // A surface that came before its markers would only hold them up.
-    if (!spots.loaded && !spots.problem) return null;
     const left = lastMapView.get();
     if (left) return left;
+    if (!spots.loaded && !spots.problem) return null;
     if (spots.items.length > 0) return viewOfAll(spots.items, size);
     const here = locator.get().fix ?? places.get().place;
     return here ? { lat: here.lat, lon: here.lon, zoom: SPOT_ZOOM - 1 } : WHOLE_WORLD;

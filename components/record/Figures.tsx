@@ -1,5 +1,5 @@
 import { type ReactElement } from 'react';
-import { useStoredFigures } from '@/context/record';
+import { useLearned } from '@/context/record';
 import { useWaters } from '@/context/records';
 import { atOnce } from '@/utils/progress';
 import { catchFigures, tripFigures } from '@/utils/record/figures';
@@ -18,7 +18,7 @@ type Props = Pick<FilteredLog, 'filter' | 'filtered' | 'catches' | 'effort'> & {
 
 /** The top of Stats. Until the log has been read, the stored figures of the whole log stand in. */
 export function Figures({ filter, filtered, catches, effort, catchCount }: Props): ReactElement {
-  const stored = useStoredFigures();
+  const stored = useLearned('figures');
   const waters = useWaters().items;
   const ofCatches = catches ? catchFigures(catches) : !filtered && stored?.catches;
   const ofTrips = filtered ? effort && atOnce(tripFigures(effort, waters)) : stored?.trips;

@@ -1,12 +1,12 @@
 import { type ReactElement } from 'react';
-import { useFindings } from '@/context/record';
+import { useLearned } from '@/context/record';
 import { findingText } from '@/utils/record/words';
 import { Panel } from '../Card';
 import { Text } from '../Text';
 
 /** What luck does not explain, for one fish or, with none named, for all. Until then it is one line. */
 export function FindingsPanel({ fish }: { fish: string }): ReactElement {
-  const found = useFindings().filter(({ species }) => !fish || species === fish);
+  const found = useLearned('findings').filter(({ species }) => !fish || species === fish);
   if (found.length === 0)
     return (
       <Text testID="stats-findings" size="small" className="px-1">

@@ -1,7 +1,7 @@
 import { startOfHour } from 'date-fns/startOfHour';
 import { useState } from 'react';
 import { useNow } from '@/context/device';
-import { useRatedTrips } from '@/context/record';
+import { useLearned } from '@/context/record';
 import { useCatches, useSpot, useSpots, useTrips, useWater } from '@/context/records';
 import { type Catch } from '@/utils/catches/catch';
 import { ALL_CATCHES, filterCatches, filterTrips, type CatchFilter } from '@/utils/catches/filter';
@@ -25,7 +25,7 @@ export function useFilteredLog(): FilteredLog {
   const spots = useSpots().items;
   const catches = useCatches();
   const trips = useTrips().items;
-  const rated = useRatedTrips();
+  const rated = useLearned('trips');
   const [chosen, setFilter] = useState(ALL_CATCHES);
   const spot = useSpot(chosen.placeId);
   const water = useWater(chosen.placeId);

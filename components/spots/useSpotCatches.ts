@@ -1,5 +1,6 @@
 import { useNow } from '@/context/device';
-import { useCatches, useFished } from '@/context/records';
+import { useFished } from '@/context/record';
+import { useCatches } from '@/context/records';
 import { useTarget } from '@/context/species';
 import { useSavedWeather } from '@/context/weather';
 import { type Point } from '@/utils/geography';

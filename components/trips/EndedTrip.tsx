@@ -2,8 +2,10 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import { type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useFormats } from '@/context/device';
+import { useRecent } from '@/context/records';
 import { useServices } from '@/context/services';
 import { useTask } from '@/context/tasks';
+import { asFished, catchesIn, fishedTrips } from '@/utils/trips/fished';
 import { type Trip } from '@/utils/trips/trip';
 import { tripHoursText } from '@/utils/trips/words';
 import { Button } from '../Button';
@@ -15,7 +17,10 @@ type Props = { trip: Trip; onClose: () => void };
 
 /** A short summary, where the bar was. It is in nobody's way, so ending a trip takes one tap. */
 export function EndedTrip({ trip, onClose }: Props): ReactElement {
-  const { currentTrip } = useServices();
+  const { currentTrip, ...records } = useServices();
+  const [trips, catches] = [useRecent(records.trips), useRecent(records.catches)];
+  const fished =
+    trips && catches ? asFished(fishedTrips(trips, catchesIn(catches, trip)), trip) : undefined;
   const navigation = useNavigation();
   const formats = useFormats();
   const task = useTask();
@@ -28,7 +33,7 @@ export function EndedTrip({ trip, onClose }: Props): ReactElement {
     >
       <View className="flex-row">
         <View className="flex-1 pl-3 pt-2">
-          <TripHaul trip={trip} />
+          <TripHaul trip={trip} fished={fished} />
           <Text size="small">Trip saved: {tripHoursText(trip, formats)}</Text>
         </View>
         <Button

@@ -2,7 +2,8 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import { type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useFormats, useNow } from '@/context/device';
-import { useServices, useStore } from '@/context/services';
+import { useRecent } from '@/context/records';
+import { useServices } from '@/context/services';
 import { useTask } from '@/context/tasks';
 import { buzzDone } from '@/services/feedback';
 import { catchName } from '@/utils/catches/names';
@@ -26,12 +27,11 @@ export function RunningBar({ trip, onEnded }: Props): ReactElement {
   const testID = useFocusedID();
   const now = useNow();
   const [logging, ending] = [useTask(), useTask()];
-  // The first screen must not wait for the log, so the count follows when that has been read.
-  const { items, loaded } = useStore(catches);
-  const count = catchesIn(items, { start: trip.start, end: Infinity }).length;
+  const recent = useRecent(catches);
+  const count = catchesIn(recent ?? [], { start: trip.start, end: Infinity }).length;
   const [time, fish] = [
     lengthText({ start: trip.start, end: now }),
-    loaded ? `${count} fish` : 'On a trip',
+    recent ? `${count} fish` : 'On a trip',
   ];
 
   async function fishOn(): Promise<void> {

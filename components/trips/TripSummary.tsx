@@ -6,7 +6,7 @@ import { useFishedTrips, useWhereabouts } from '@/context/trips';
 import { speciesName } from '@/utils/content/species';
 import { roundTo } from '@/utils/numbers';
 import { HOUR, MINUTE } from '@/utils/time';
-import { asFished } from '@/utils/trips/fished';
+import { asFished, type FishedTrip } from '@/utils/trips/fished';
 import { type Trip } from '@/utils/trips/trip';
 import {
   fishCountText,
@@ -26,16 +26,21 @@ import { OwnClockNote } from './OwnClockNote';
 /** A rate says nothing of less time than this. */
 const SHORTEST_RATED = 15 * MINUTE;
 
-export function TripHaul({ trip }: { trip: Trip }): ReactElement {
-  const fished = asFished(useFishedTrips(), trip);
-  const { loaded } = useCatches();
+/** `fished` is undefined until the catches have been read. */
+export function TripHaul({
+  trip,
+  fished,
+}: {
+  trip: Trip;
+  fished: FishedTrip | null | undefined;
+}): ReactElement {
   return (
     <View>
       <Title>
-        {loaded ? `${fishCountText(fished?.catches.length ?? 0)} in ` : ''}
+        {fished !== undefined ? `${fishCountText(fished?.catches.length ?? 0)} in ` : ''}
         {lengthText(trip)}
       </Title>
-      {loaded && fished && (
+      {fished && (
         <Text>
           {haulText(fished.catches) || 'A blank trip counts too: it shows when they do not bite.'}
         </Text>
@@ -48,6 +53,7 @@ export function TripHaul({ trip }: { trip: Trip }): ReactElement {
 export function TripSummary({ trip }: { trip: Trip }): ReactElement {
   const formats = useFormats();
   const fished = asFished(useFishedTrips(), trip);
+  const { loaded } = useCatches();
   const { spot, water } = useWhereabouts(trip);
   const { start, end, place, species } = trip;
   const catches = fished?.catches ?? [];
@@ -55,7 +61,7 @@ export function TripSummary({ trip }: { trip: Trip }): ReactElement {
   const indexes = indexRangeText(trip.hours);
   return (
     <Card testID="trip-summary">
-      <TripHaul trip={trip} />
+      <TripHaul trip={trip} fished={loaded ? fished : undefined} />
       <Notice
         text={
           // The form lets a trip begin in the minute in which another ended.

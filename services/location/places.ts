@@ -104,7 +104,12 @@ export class Places extends Store<PlacesState> {
 
     const { fix } = this.locator.get();
     if (manualPoint && (choice?.kind === 'point' || !fix)) return { kind: 'point', ...manualPoint };
-    return fix && { kind: 'position', ...fix };
+    if (!fix) return null;
+    // No two fixes are quite alike, and the same cell's week need not be worked out again.
+    const { place: shown } = this.get();
+    const { lat, lon } =
+      shown?.kind === 'position' && weatherCell(shown).id === weatherCell(fix).id ? shown : fix;
+    return { kind: 'position', ...fix, lat, lon };
   }
 
   private readonly update = (): void => {

@@ -42,12 +42,12 @@ export function newRecord<K extends Kind>(kind: K, fields: NewRecord<K>): Record
   return v.parse(KINDS[kind].schema, whole) as unknown as RecordOf<K>;
 }
 
-/** A record's own collection, and only those others that it has a link to. */
+/** What it takes to store records that are new or in memory: their own kind's recent ones, and what they link to. */
 export function needsOf(vault: Vault, kind: Kind, records: Partial<AnyRecord>[]): Needs {
   const used = Object.entries(KINDS[kind].links).filter(([field]) =>
     records.some((record) => record[field]),
   );
-  return collectionsOf(vault, [kind, ...used.map(([, to]) => to)]);
+  return [vault.all[kind].recent, ...used.map(([, to]) => vault.all[to])];
 }
 
 /** Gives a function that clears each link to what is neither stored nor among `coming`. */
@@ -67,7 +67,7 @@ export function withLiveLinks(
   };
 }
 
-/** Stores all of the records, or none. */
+/** Stores all of the records, or none. Each is new, or a version of one that has been loaded. */
 export function putAll(vault: Vault, batch: Batch, control?: Control): Promise<void> {
   const kinds = kindsIn(batch);
   const needs = kinds.flatMap((kind) => needsOf(vault, kind, batch[kind] ?? []));

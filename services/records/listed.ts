@@ -17,6 +17,9 @@ export class Listed<T extends Stored> implements Readable<Listing<T>> {
   /** Never rejects: a failure shows in the listing, and another call tries again. */
   readonly load = (): Promise<void> => this.collection.load().catch(() => undefined);
 
+  /** The same for the listing's `recent`. */
+  readonly loadRecent = (): Promise<void> => this.collection.recent.load().catch(() => undefined);
+
   readonly dismissDamage = (): Promise<void> => this.collection.dismissDamage();
 
   /** Those that have been loaded, in the list's order. */

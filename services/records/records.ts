@@ -47,7 +47,8 @@ export class Records<K extends Kind> extends Listed<RecordOf<K>> {
     const { vault, kind } = this;
     const collection = vault.all[kind];
     const replaced: (string | null)[] = [];
-    await vault.commit(needsOf(vault, kind, [changes]), () => {
+    const unread = [ids].flat().every((id) => collection.find(id)) ? [] : [collection];
+    await vault.commit([...unread, ...needsOf(vault, kind, [changes])], () => {
       const linked = withLiveLinks(vault)(kind, changes);
       const put = [ids].flat().flatMap((id) => {
         const old = collection.find(id);

@@ -5,6 +5,8 @@ import { inTransaction, isDamage, type Database, type Job } from './database';
 export type Edit = {
   /** One statement each. */
   writes: Job<void>[];
+  /** Brings all of the table into memory, for `rebuild`. */
+  readRest: Job<void>;
   /** Replaces a table that is too damaged to write to with a sound one. */
   rebuild: Job<void>;
   /** Shows the change in memory, once it is on disk. */
@@ -39,8 +41,10 @@ export function commit(
           await write(sql);
         }
       }
-      await inTransaction(sql, writeAll).catch((error: unknown) => {
+      await inTransaction(sql, writeAll).catch(async (error: unknown) => {
         if (!isDamage(error)) throw error;
+        // Beforehand, since a transaction that has met damage takes no more writes.
+        for (const edit of edits) await edit.readRest(sql);
         return inTransaction(sql, async () => {
           for (const edit of edits) await edit.rebuild(sql);
           await writeAll();

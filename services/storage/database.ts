@@ -1,6 +1,7 @@
 import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite';
 import { causeOf } from '@/utils/errors';
 import { claimDatabase } from './databaseFiles';
+import { disturb } from './lull';
 
 export type Job<T> = (sql: SQLiteDatabase) => Promise<T>;
 
@@ -49,6 +50,12 @@ export class Database {
   }
 
   readonly run: Run = (job) => {
+    disturb();
+    return this.runUnasked((sql) => job(sql).finally(disturb));
+  };
+
+  /** For a job that nobody waits for, and that so does not end a `lull`. */
+  readonly runUnasked: Run = (job) => {
     if (this.closed) return Promise.reject(new Error('The database is closed.'));
     const result = this.queue.then(() => job(this.sql));
     this.queue = result.catch(() => undefined);

@@ -1,5 +1,6 @@
 import { randomUUID } from 'expo-crypto';
 import type { SQLiteDatabase } from 'expo-sqlite';
+import { Slicer } from '../control';
 import type { Cipher } from './cipher';
 import { onDamage, type Run } from './database';
 import type { Page, Stored } from './pages';
@@ -16,6 +17,8 @@ export type Header = {
   repaired?: number;
   /** In the table of private values: the tables that have been made, so that a lost one is missed. */
   tables?: string[];
+  /** For records with a time: the day of each page's latest, counted from 1970. */
+  days?: number[];
 };
 
 export const NEW_HEADER: Header = { pages: 0, lost: 0, dismissed: 0 };
@@ -25,8 +28,9 @@ export type TableContents<T> = { header: Header | undefined; pages: (Page<T> | n
 
 type Row = Numbered & { sealed: string };
 
-/** More would keep the screen, and any save, waiting for longer. */
-const ROWS_PER_QUERY = 24;
+/** A query needs several turns of a busy thread, so an awaited read makes few. But a save waits behind one. */
+const ROWS_PER_QUERY = { awaited: 128, unasked: 24 };
+const OPENED_TOGETHER = 12;
 
 /** A table of sealed pages: how it is read, as far as SQLite can, and written. */
 export class PageTable<T extends Stored> {
@@ -41,20 +45,32 @@ export class PageTable<T extends Stored> {
       SELECT number, CAST(content AS TEXT) AS sealed FROM page`;
   }
 
-  /** Each query is a job of its own, so that others can go between. None may write to this table. */
-  async read(run: Run): Promise<TableContents<T>> {
+  /** Each query is a job of its own, so that others can go between. A page that one of them writes may be missed. */
+  async read(run: Run, isAwaited = (): boolean => true): Promise<TableContents<T>> {
     const opened = new Map<number, Page<T>>();
     let header = undefined as Header | undefined;
-    const open = async ({ number, sealed }: Row): Promise<void> => {
-      const value = await this.cipher.open<unknown>(this.label(number), sealed);
-      if (!value) return;
-      if (number === 0) header = value as Header;
-      else opened.set(number, { records: value as T[], size: 0.75 * sealed.length });
+    const open = async (row: Row): Promise<void> => {
+      if (row.number === 0) {
+        header = (await this.cipher.open<Header>(this.label(0), row.sealed)) ?? header;
+        return;
+      }
+      const page = await this.openPage(row);
+      if (page) opened.set(row.number, page);
     };
 
     // One row past the last page is asked for, so that a header that counts too few is found out.
-    for (let first = 0; first <= (header ? header.pages + 1 : 0); first += ROWS_PER_QUERY)
-      await Promise.all((await run((sql) => this.rows(sql, first, ROWS_PER_QUERY))).map(open));
+    for (let first = 0; first <= (header ? header.pages + 1 : 0);) {
+      const count = ROWS_PER_QUERY[isAwaited() ? 'awaited' : 'unasked'];
+      const rows = await run((sql) => this.rows(sql, first, count));
+      for (const slicer = new Slicer(); rows.length > 0;) {
+        await Promise.all(rows.splice(0, OPENED_TOGETHER).map(open));
+        if (slicer.isOver) await slicer.pause();
+      }
+      first += count;
+    }
+    // A save may have added a page since the header was read.
+    if (opened.size !== header?.pages)
+      header = (await run((sql) => this.readHeader(sql))) ?? header;
     if (opened.size !== header?.pages) {
       const found = await run((sql) => salvageRows<Row>(sql, this.select, header?.pages ?? 0));
       for (const row of found) if (!opened.has(row.number)) await open(row);
@@ -63,13 +79,42 @@ export class PageTable<T extends Stored> {
     return { header, pages: Array.from({ length }, (_, i) => opened.get(i + 1) ?? null) };
   }
 
-  /** One row's value, if it can be read. */
-  async readRow<Value extends Header | T[]>(
+  /**
+   * The header, the last page and those with a record of this day or later, by their index. Null if the
+   * header cannot tell which those are, or anything is amiss.
+   */
+  async readSince(
     sql: SQLiteDatabase,
-    number: number,
-  ): Promise<Value | undefined> {
-    const [row] = await this.rows(sql, number, 1);
-    return row && this.cipher.open<Value>(this.label(number), row.sealed);
+    day: number,
+  ): Promise<{ header: Header; pages: Map<number, Page<T>> } | null> {
+    const header = await this.readHeader(sql);
+    if (!header || header.days?.length !== header.pages) return null;
+    const numbers = header.days.flatMap((latest, i) =>
+      latest >= day || i + 1 === header.pages ? i + 1 : [],
+    );
+    const rows = await sql
+      .getAllAsync<Row>(
+        `${this.select} WHERE number IN (SELECT value FROM json_each(?))`,
+        JSON.stringify([...numbers, header.pages + 1]),
+      )
+      .catch(onDamage([]));
+    const pages = new Map<number, Page<T>>();
+    for (const row of rows) {
+      const page = numbers.includes(row.number) && (await this.openPage(row));
+      if (!page) return null;
+      pages.set(row.number - 1, page);
+    }
+    return pages.size === numbers.length ? { header, pages } : null;
+  }
+
+  async readHeader(sql: SQLiteDatabase): Promise<Header | undefined> {
+    const [row] = await this.rows(sql, 0, 1);
+    return row && this.cipher.open<Header>(this.label(0), row.sealed);
+  }
+
+  async readPage(sql: SQLiteDatabase, index: number): Promise<Page<T> | undefined> {
+    const [row] = await this.rows(sql, index + 1, 1);
+    return row && this.openPage({ ...row, number: index + 1 });
   }
 
   async insert(sql: SQLiteDatabase, number: number, value: Header | T[]): Promise<void> {
@@ -88,7 +133,11 @@ export class PageTable<T extends Stored> {
     if (changes !== 1) throw new Error(`${this.name} is corrupt.`);
   }
 
-  async create(sql: SQLiteDatabase, header: Header, pages: (Page<T> | null)[]): Promise<void> {
+  async create(
+    sql: SQLiteDatabase,
+    header: Header,
+    pages: (Page<T> | null | undefined)[],
+  ): Promise<void> {
     await sql.execAsync(`CREATE TABLE ${this.name} (id INTEGER PRIMARY KEY, sealed TEXT NOT NULL)`);
     await this.insert(sql, 0, header);
     for (const [index, page] of pages.entries())
@@ -106,6 +155,11 @@ export class PageTable<T extends Stored> {
     return sql
       .getAllAsync<Row>(`${this.select} WHERE number BETWEEN ? AND ?`, first, first + count - 1)
       .catch(onDamage([]));
+  }
+
+  private async openPage({ number, sealed }: Row): Promise<Page<T> | undefined> {
+    const records = await this.cipher.open<T[]>(this.label(number), sealed);
+    return records && { records, size: 0.75 * sealed.length };
   }
 
   private label(number: number): string {

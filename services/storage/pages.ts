@@ -16,10 +16,10 @@ const sizeOf = (record: Stored): number => asciiJson(record).length + 1;
 
 /**
  * The pages that a change rewrites or adds, by their index. A record stays in its page while it
- * fits, and otherwise goes to the first with room. A damaged page, which is null, is never used.
+ * fits, and otherwise goes to the first with room. A page that is damaged or unread is never used.
  */
 export function* repack<T extends Stored>(
-  pages: (Page<T> | null)[],
+  pages: (Page<T> | null | undefined)[],
   pageOf: Map<string, number>,
   { put = [], remove = [] }: Change<T>,
   mostRecords: number,
@@ -55,7 +55,7 @@ export function* repack<T extends Stored>(
   }
 
   let index = 0;
-  const pageAt = (): Page<T> | null =>
+  const pageAt = (): Page<T> | null | undefined =>
     changed.get(index) ?? (index < pages.length ? pages[index] : { records: [], size: 0 });
   for (const [done, record] of unplaced.entries()) {
     if (done % ITEMS_PER_STEP === 0) yield { done, total: unplaced.length };

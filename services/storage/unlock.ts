@@ -21,7 +21,9 @@ export type OpenOptions = {
 /** Null if there is no key, and undefined if the keystore would not say. */
 export type StoredKey = Uint8Array | null | undefined;
 
-export const TABLES = [...ALL_KINDS.map((kind) => KINDS[kind].table), VALUE_TABLE];
+export const DATA_TABLES = [...ALL_KINDS.map((kind) => KINDS[kind].table), VALUE_TABLE];
+export const TALLY_TABLE = 'tally_pages';
+const TABLES = [...DATA_TABLES, TALLY_TABLE];
 
 export const readStoredKey = ({ key }: Slot): Promise<StoredKey> =>
   readKey(key).catch(() => undefined);
@@ -50,7 +52,7 @@ async function createEmpty(
 }
 
 async function opensAHeader(sql: SQLiteDatabase, cipher: Cipher): Promise<boolean> {
-  for (const name of TABLES) if (await new PageTable(cipher, name).readRow(sql, 0)) return true;
+  for (const name of TABLES) if (await new PageTable(cipher, name).readHeader(sql)) return true;
   return false;
 }
 

@@ -1,5 +1,4 @@
 import {
-  ALL_KINDS,
   byKind,
   defaultsOf,
   KINDS,
@@ -7,6 +6,7 @@ import {
   type Kind,
   type RecordOf,
 } from '@/utils/records/kinds';
+import { type PlaceTally } from '@/utils/spots/fished';
 import type { Control } from '../control';
 import { CacheFile } from './cacheFile';
 import type { Cipher } from './cipher';
@@ -18,7 +18,14 @@ import { NEW_HEADER, PageTable } from './pageTable';
 import { PhotoFiles } from './photoFiles';
 import { PrivateValues, type ValueRow } from './privateValues';
 import { liveSlot, VALUE_TABLE, type Slot } from './slots';
-import { checkKey, readStoredKey, TABLES, unlock, type OpenOptions } from './unlock';
+import {
+  checkKey,
+  DATA_TABLES,
+  readStoredKey,
+  TALLY_TABLE,
+  unlock,
+  type OpenOptions,
+} from './unlock';
 
 /** Everything that is stored encrypted. Views reach it only through the services. */
 export type Vault = { [K in Kind]: Collection<RecordOf<K>> } & {
@@ -28,6 +35,8 @@ export type Vault = { [K in Kind]: Collection<RecordOf<K>> } & {
   /** Whether it was in an earlier format until this launch. */
   upgraded: boolean;
   privateValues: PrivateValues;
+  /** What the log says of each place, so that the map need not read the log. */
+  tallies: Collection<PlaceTally>;
   photoFiles: PhotoFiles;
   cacheFile: CacheFile;
   /** Makes all of some edits or none, as `commit` does. */
@@ -39,27 +48,29 @@ export type Vault = { [K in Kind]: Collection<RecordOf<K>> } & {
 /** Every file of format 2 or later has had these, so one of them that is absent has been lost. */
 const FIRST_TABLES = ['spot_pages', 'catch_pages', 'plan_pages', 'favourite_pages', VALUE_TABLE];
 
-/** Makes the tables of the kinds that are new since the file was written. */
+/** Makes those of some tables that are new since the file was written. */
 async function addTables(
   database: Database,
   cipher: Cipher,
   values: Collection<ValueRow>,
+  tables: string[],
 ): Promise<void> {
   const made = values.header.tables ?? FIRST_TABLES;
-  if (TABLES.every((name) => made.includes(name))) return;
+  const added = tables.filter((name) => !made.includes(name));
+  if (added.length === 0) return;
   const found = await database.run((sql) =>
     sql.getAllAsync<{ name: string }>('SELECT name FROM sqlite_master'),
   );
-  const creations = TABLES.filter(
-    (table) => !made.includes(table) && !found.some(({ name }) => name === table),
-  ).map(
-    (table): Edit['writes'][number] =>
-      (sql) =>
-        new PageTable(cipher, table).create(sql, NEW_HEADER, []),
-  );
+  const creations = added
+    .filter((table) => !found.some(({ name }) => name === table))
+    .map(
+      (table): Edit['writes'][number] =>
+        (sql) =>
+          new PageTable(cipher, table).create(sql, NEW_HEADER, []),
+    );
   await commit(database, [values], () => [
     values
-      .edit({}, { tables: TABLES })
+      .edit({}, { tables: [...made, ...added] })
       .then((edit) => ({ ...edit, writes: [...creations, ...edit.writes] })),
   ]);
 }
@@ -68,7 +79,7 @@ function collectionOf(database: Database, cipher: Cipher, kind: Kind): Collectio
   const { table, newestBy } = KINDS[kind];
   return new Collection<AnyRecord>(database, new PageTable(cipher, table), {
     defaults: defaultsOf(kind),
-    rank: newestBy ? (record) => -(record[newestBy] as number) : undefined,
+    timeOf: newestBy ? (record) => record[newestBy] as number : undefined,
   });
 }
 
@@ -83,9 +94,14 @@ async function vaultOf(
   });
   await values.load();
   if (!values.isWhole) await database.run((sql) => checkKey(sql, cipher));
-  await addTables(database, cipher, values).catch(onDamage(undefined));
+  await addTables(database, cipher, values, DATA_TABLES).catch(onDamage(undefined));
+  // The tallies can be counted again, so a disk with no room for them must not keep the app shut.
+  await addTables(database, cipher, values, [TALLY_TABLE]).catch(() => undefined);
 
   const all = byKind((kind) => collectionOf(database, cipher, kind));
+  const tallies = new Collection<PlaceTally>(database, new PageTable(cipher, TALLY_TABLE), {
+    recordsPerPage: Infinity,
+  });
   const cacheFile = new CacheFile(cipher);
   return {
     ...(all as unknown as Pick<Vault, Kind>),
@@ -93,14 +109,14 @@ async function vaultOf(
     slot,
     upgraded,
     privateValues: new PrivateValues(values),
+    tallies,
     photoFiles: new PhotoFiles(cipher, slot),
     cacheFile,
     commit: (...edits) => commit(database, ...edits),
     async close() {
       await Promise.all([database.close(), cacheFile.close()]);
       cipher.forgetKey();
-      values.forgetAll();
-      ALL_KINDS.forEach((kind) => all[kind].forgetAll());
+      for (const collection of [values, tallies, ...Object.values(all)]) collection.forgetAll();
     },
   };
 }

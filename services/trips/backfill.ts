@@ -1,9 +1,10 @@
 import { type RecordOf } from '@/utils/records/kinds';
 import { countWhile } from '@/utils/sorted';
-import { DAY } from '@/utils/time';
 import { LONGEST_TRIP, type Trip } from '@/utils/trips/trip';
 import { isUsable } from '@/utils/weather/snapshot';
+import { Slicer } from '../control';
 import { Records, type AllRecords } from '../records/records';
+import { RECENT } from '../storage/collection';
 import { WeatherRepository } from '../weather/repository';
 import { CurrentTrip } from './currentTrip';
 import { Surroundings } from './surroundings';
@@ -13,10 +14,6 @@ type Parts = Pick<AllRecords, 'catches' | 'trips'> & {
   surroundings: Surroundings;
   currentTrip: CurrentTrip;
 };
-
-/** A forecast tells of a day or a few before it. The rest of the log is never looked at. */
-const REACH = 31 * DAY;
-const RECORDS_PER_TURN = 50;
 
 /** Gives recent catches and trips the conditions that they lack, whenever they or new weather come in. */
 export class Backfill {
@@ -56,7 +53,8 @@ export class Backfill {
   private async pass(): Promise<void> {
     if (this.closed) return;
     const { catches, trips, surroundings, currentTrip } = this.parts;
-    const since = Date.now() - REACH;
+    // A forecast tells of a day or a few before it. The rest of the log is never looked at.
+    const since = Date.now() - RECENT;
     await currentTrip.catchUp();
     await this.fill(
       catches,
@@ -92,8 +90,9 @@ export class Backfill {
     const [{ items }, { tried }] = [records.get(), this];
     const untried = items.slice(0, countWhile(items, isRecent)).filter((one) => !tried.has(one));
     const found = new Map<RecordOf<K>, Partial<RecordOf<K>>>();
-    for (const [i, record] of untried.entries()) {
-      if (i > 0 && i % RECORDS_PER_TURN === 0) await new Promise((resolve) => setTimeout(resolve));
+    const slicer = new Slicer();
+    for (const record of untried) {
+      if (slicer.isOver) await slicer.pause();
       if (this.closed) return;
       tried.add(record);
       const fields = await lackOf(record);

@@ -57,7 +57,7 @@ export class CurrentTrip implements Readable<RunningTrip | null> {
   /** Takes in the catches and the weather that have come since it was last stored. */
   catchUp(): Promise<void> {
     return this.amend((trip) => ({
-      activeAt: activeUntil(trip, this.parts.catches.get().items, Date.now()),
+      activeAt: activeUntil(trip, this.parts.catches.get().recent ?? [], Date.now()),
     }));
   }
 
@@ -68,10 +68,10 @@ export class CurrentTrip implements Readable<RunningTrip | null> {
     const trip = this.running();
     // A launch judges whether the trip is forgotten before it reads the log. The fish matters more.
     await this.amend(() => ({ activeAt: caughtAt })).catch(() => undefined);
-    await catches.load();
+    await catches.loadRecent();
     const waterId = (await surroundings.spot(trip.spotId))?.waterId ?? trip.waterId;
     const [fish] = await catchLog.add([
-      { ...nextFish(trip, catches.get().items, caughtAt), waterId },
+      { ...nextFish(trip, catches.get().recent ?? [], caughtAt), waterId },
     ]);
     if (trip.activeAt === trip.start) this.placeByFirstFish(trip, caughtAt).catch(() => undefined);
     return fish;

@@ -83,7 +83,7 @@ export class Surroundings {
       (waterId ? null : this.fixes.rough(caughtAt)) ??
       this.placeOfTrip(
         fish,
-        (underWay ? running : tripAt(trips.get().items, caughtAt))?.place ?? null,
+        (underWay ? running : tripAt(trips.get().recent ?? [], caughtAt))?.place ?? null,
       )
     );
   }

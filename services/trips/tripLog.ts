@@ -17,7 +17,7 @@ export class TripLog {
     const { surroundings } = this;
     const near = before?.place ?? (await this.placeDuring(fields));
     const trip = { ...fields, place: await surroundings.placeOfTrip(fields, near) };
-    const [fish] = catchesIn(this.records.catches.get().items, fields);
+    const [fish] = catchesIn(this.records.catches.get().recent ?? [], fields);
     const utcOffsetMin = before
       ? movedOffset(before.start, before.utcOffsetMin, fields.start)
       : ((fish && foreignOffset(fish.caughtAt, fish.utcOffsetMin)) ?? utcOffsetAt(fields.start));
@@ -34,7 +34,7 @@ export class TripLog {
   /** Where a catch or a fix of that time says the user was. */
   private async placeDuring(span: Span): Promise<Point | null> {
     const { surroundings, records } = this;
-    for (const fish of catchesIn(records.catches.get().items, span)) {
+    for (const fish of catchesIn(records.catches.get().recent ?? [], span)) {
       const place = (await surroundings.spot(fish.spotId)) ?? fish.position ?? fish.conditions;
       if (place) return place;
     }

@@ -1,4 +1,6 @@
+import { type Spot } from '../spots/spot';
 import { fold, singleSpaced } from '../text';
+import { type Catch } from './catch';
 
 export type BaitCount = { name: string; count: number };
 
@@ -20,10 +22,16 @@ export function rankBaits(...lists: { bait: string | null }[][]): BaitCount[] {
   return [...baits.values()].sort((a, b) => b.count - a.count);
 }
 
-export function suggestBaits(ranked: BaitCount[], typed: string): string[] {
+const LATEST = 500;
+const MOST_OFFERED = 200;
+
+/** The baits of the latest spots and catches, most used first. */
+export const latestBaits = (spots: Spot[], catches: Catch[]): string[] =>
+  rankBaits(catches.slice(0, LATEST), spots.slice(-LATEST).reverse())
+    .slice(0, MOST_OFFERED)
+    .map(({ name }) => name);
+
+export function suggestBaits(ranked: string[], typed: string): string[] {
   const start = fold(typed.trim());
-  return ranked
-    .map(({ name }) => name)
-    .filter((name) => fold(name) !== start && fold(name).includes(start))
-    .slice(0, 4);
+  return ranked.filter((name) => fold(name) !== start && fold(name).includes(start)).slice(0, 4);
 }

@@ -12,6 +12,8 @@ export type OwnFinding = Finding & {
 export type Learned = {
   caughtSpecies: string[];
   findings: OwnFinding[];
+  /** What the forms suggest. */
+  baits: string[];
   /** What Stats opens with. */
   figures?: { catches: CatchFigures; trips: TripFigures };
   /** Stands for the records that the findings and the trips' figures came from. */
@@ -20,4 +22,4 @@ export type Learned = {
   lastRecall?: { query: RecallQuery; recall: Recall | null };
 };
 
-export const NOTHING_LEARNED: Learned = { caughtSpecies: [], findings: [] };
+export const NOTHING_LEARNED: Learned = { caughtSpecies: [], findings: [], baits: [] };

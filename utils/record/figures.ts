@@ -1,3 +1,4 @@
+import { cached } from '../cached';
 import { type Catch } from '../catches/catch';
 import { catchName } from '../catches/names';
 import { tallyBaits, tallyMonths, tallySpecies, type YearTally } from '../catches/statistics';
@@ -26,7 +27,7 @@ export type CatchFigures = {
 
 export type TripFigures = { total: EffortTotal; index: IndexCheck; groups: RateGroup[] };
 
-export const catchFigures = (catches: Catch[]): CatchFigures => ({
+export const catchFigures = cached((catches: Catch[]): CatchFigures => ({
   count: catches.length,
   species: tallySpecies(catches).map((tally) => ({
     fish: tally.fish,
@@ -37,7 +38,7 @@ export const catchFigures = (catches: Catch[]): CatchFigures => ({
   })),
   bestBait: bestBaitText(tallyBaits(catches)),
   years: tallyMonths(catches),
-});
+}));
 
 export function* tripFigures(effort: Effort, waters: Water[]): Steps<TripFigures> {
   return {

@@ -87,12 +87,12 @@ export const rateTrips = (fished: FishedTrip[], spots: Spot[]): Steps<RatedTrip[
 const RULES_VERSION = 1;
 
 /** Differs once any record behind the rates has been added, edited or deleted. */
-export function stampOf(trips: RatedTrip[], spots: Spot[], waters: Water[]): string {
+export function* stampOf(trips: RatedTrip[], spots: Spot[], waters: Water[]): Steps<string> {
   let sum = 0;
   const add = ({ updatedAt }: { updatedAt: number }): number =>
     (sum = (sum + updatedAt + 1) % 2 ** 48);
-  for (const records of [trips, spots, waters]) records.forEach(add);
-  for (const { catches } of trips) catches.forEach(add);
+  for (const records of [trips, spots, waters]) yield* mapInSteps(records, add);
+  yield* mapInSteps(trips, ({ catches }) => catches.forEach(add));
   // Weather that is filled in later is no edit, and leaves a trip's time of change as it was.
   const weather = trips.reduce((hours, trip) => hours + trip.hoursWithWeather, 0);
   return `${RULES_VERSION} ${sum} ${weather}`;

@@ -3,7 +3,7 @@ import { distanceM, type Point } from '../geography';
 import { sortSpots, waterEntries } from '../spots/list';
 import { fishingSpots, type Spot } from '../spots/spot';
 import { fold, searchFor } from '../text';
-import { middleSpot, NEIGHBOUR_M, spotsOn } from '../waters/spotsOn';
+import { middleSpot, NEIGHBOUR_M, spotsOnNone } from '../waters/spotsOn';
 import type { Water } from '../waters/water';
 
 /** What can be compared: a water, at the spot whose forecast it has, or a fishing spot on none. */
@@ -25,7 +25,7 @@ export function venuesOf(waters: Water[], spots: Spot[], from: Point | null): Ve
     const { id, name, metres } = water;
     return { id, name, lat: middle.lat, lon: middle.lon, spotId: middle.id, water, metres };
   });
-  const lone = sortSpots(fishingSpots(spotsOn(spots, null)), from).map((spot): Venue => {
+  const lone = sortSpots(fishingSpots(spotsOnNone(spots, waters)), from).map((spot): Venue => {
     const { id, name, lat, lon } = spot;
     return { id, name, lat, lon, spotId: id, metres: from && distanceM(from, spot) };
   });
