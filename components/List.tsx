@@ -10,6 +10,7 @@ import {
   type RefObject,
 } from 'react';
 import { View, type ScrollViewProps, type ViewProps } from 'react-native';
+import { sameItems } from '@/utils/sorted';
 import { KeyboardAwareScrollView } from './keyboard';
 import { useContentPadding } from './Screen';
 import { WhileShown } from './WhileShown';
@@ -22,7 +23,10 @@ type Props<T> = {
 };
 
 /** FlashList lays out every item that it is given, so it is given them a page at a time. */
-const PAGE = 200;
+const PAGE = 60;
+
+/** The phones' default. A browser's is twice as far. */
+const DRAW_DISTANCE = 250;
 
 /** FlashList lays the screen out again after each batch of rows, and its own batch is two. */
 const FIRST_BATCH = { initialDrawBatchSize: 6 };
@@ -51,9 +55,7 @@ export function List<T>({ items, row, header, empty }: Props<T>): ReactElement {
     const page = items.slice(0, shown);
     count.current = page.length;
     // eslint-disable-next-line react-hooks/set-state-in-effect -- only a committed render may pass them on.
-    setData((fed) =>
-      fed.length === page.length && fed.every((item, i) => item === page[i]) ? fed : page,
-    );
+    setData((fed) => (sameItems(fed, page) ? fed : page));
   }, [items, shown]);
 
   return (
@@ -74,6 +76,7 @@ export function List<T>({ items, row, header, empty }: Props<T>): ReactElement {
           ListHeaderComponent={<View className="gap-3 pb-3">{header}</View>}
           ListEmptyComponent={empty}
           contentContainerStyle={padding}
+          drawDistance={DRAW_DISTANCE}
           overrideProps={FIRST_BATCH}
           maintainVisibleContentPosition={{ disabled: true }}
           keyboardShouldPersistTaps="handled"

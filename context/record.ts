@@ -1,5 +1,5 @@
 import { isSameDay } from 'date-fns/isSameDay';
-import { useEffect, useSyncExternalStore } from 'react';
+import { useDeferredValue, useEffect, useSyncExternalStore } from 'react';
 import { type LearningState } from '@/services/learning';
 import { byId } from '@/utils/record/byId';
 import { isMuchTheSame, recall, type Recall, type RecallQuery } from '@/utils/record/recall';
@@ -25,8 +25,9 @@ export function useFished(): FishedPlaces {
 export function useRecall(query: RecallQuery): Recall | null | 'opening' | 'unreadable' {
   const services = useServices();
   const { learning } = services;
-  const catches = useStore(services.catches);
-  const spots = useStore(services.spots);
+  // A save seldom changes the answer, so the save's own screen goes first.
+  const catches = useDeferredValue(useStore(services.catches));
+  const spots = useDeferredValue(useStore(services.spots));
   const waters = useStore(services.waters);
   const { caughtSpecies, lastRecall } = useStore(learning);
   const today = isSameDay(query.time, useNow());

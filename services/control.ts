@@ -26,8 +26,8 @@ export const stage = ({ onProgress, signal }: Control, from: number, to: number)
     onProgress?.({ done: from + ((to - from) * done) / total, total: 1 }),
 });
 
-const SLICE_MS = 20;
-const IDLE_SLICE_MS = 5;
+const SLICE_MS = 16;
+const IDLE_SLICE_MS = 8;
 
 /** Resolves when no tap, render or reply is waiting. Safari cannot tell, and gets the next task. */
 export const whenIdle = (): Promise<unknown> =>
@@ -53,6 +53,9 @@ export class Slicer {
   }
 }
 
+/** For work that gives way to every tap and render. */
+export const idleSlicer = (): Slicer => new Slicer(IDLE_SLICE_MS, whenIdle);
+
 /** Runs long work, and gives the screen a turn between its slices. */
 export async function inSlices<T>(
   steps: Steps<T>,
@@ -72,5 +75,5 @@ export async function inSlices<T>(
 export async function inIdleSlices<T>(steps: Steps<T>, signal: AbortSignal): Promise<T> {
   await whenIdle();
   step({ signal }, 0, 1);
-  return inSlices(steps, { signal }, new Slicer(IDLE_SLICE_MS, whenIdle));
+  return inSlices(steps, { signal }, idleSlicer());
 }

@@ -7,14 +7,14 @@ export const EARTH_RADIUS_M = 6_371_008.8;
 
 export const wrapLongitude = (lon: number): number => lon - 360 * Math.round(lon / 360);
 
+const { asin, cos, sin, sqrt } = Math;
+
 /** Great-circle distance in metres, by the haversine formula. */
 export function distanceM(a: Point, b: Point): number {
-  const haversine =
-    Math.sin(((b.lat - a.lat) * RADIAN) / 2) ** 2 +
-    Math.cos(a.lat * RADIAN) *
-      Math.cos(b.lat * RADIAN) *
-      Math.sin(((b.lon - a.lon) * RADIAN) / 2) ** 2;
-  return 2 * EARTH_RADIUS_M * Math.asin(Math.sqrt(Math.min(1, haversine)));
+  const north = sin(((b.lat - a.lat) * RADIAN) / 2);
+  const east = sin(((b.lon - a.lon) * RADIAN) / 2);
+  const haversine = north * north + cos(a.lat * RADIAN) * cos(b.lat * RADIAN) * east * east;
+  return 2 * EARTH_RADIUS_M * asin(haversine > 1 ? 1 : sqrt(haversine));
 }
 
 export const METRES_PER_DEGREE = EARTH_RADIUS_M * RADIAN;

@@ -13,7 +13,8 @@ export function atOnce<T>(steps: Steps<T>): T {
   }
 }
 
-export const ITEMS_PER_STEP = 200;
+/** Few enough for the slowest work, which is decrypting the first format's rows. */
+export const ITEMS_PER_STEP = 32;
 
 export function* mapInSteps<T, U>(items: readonly T[], map: (item: T) => U): Steps<U[]> {
   const mapped: U[] = [];

@@ -8,6 +8,9 @@ export const sortedBy = <T>(list: T[], rankOf: Rank<T>): T[] =>
     .sort((a, b) => a.rank - b.rank)
     .map(({ item }) => item);
 
+export const sameItems = <T>(a: T[], b: T[]): boolean =>
+  a.length === b.length && a.every((item, i) => item === b[i]);
+
 /** How many items at the start of a list pass a test that, once failed, all later items fail. */
 export function countWhile<T>(list: readonly T[], passes: (item: T) => boolean): number {
   let [low, high] = [0, list.length];

@@ -21,10 +21,10 @@ export const fold = (text: string): string =>
     .replace(/[\u0300-\u036f]/g, '')
     .replace(SPECIAL, (letter) => PLAIN_LETTERS[letter]);
 
-/** A test for folded text: does it hold every word of the query? */
-export function searchFor(query: string): (folded: string) => boolean {
+/** A test for one folded text or two: do they hold every word of the query? */
+export function searchFor(query: string): (folded: string, more?: string) => boolean {
   const words = fold(query).split(/\s+/).filter(Boolean);
-  return (folded) => words.every((word) => folded.includes(word));
+  return (folded, more) => words.every((word) => folded.includes(word) || more?.includes(word));
 }
 
 export const singleSpaced = (text: string): string => text.trim().replace(/\s+/g, ' ');

@@ -19,6 +19,7 @@ import { useLearned } from '@/context/record';
 import { useCatches, useTrips } from '@/context/records';
 import { type Catch } from '@/utils/catches/catch';
 import { ALL_CATCHES } from '@/utils/catches/filter';
+import { catchFigures } from '@/utils/record/figures';
 import type { TabProps } from '../routes';
 
 const NONE: Catch[] = [];
@@ -29,7 +30,8 @@ export default function Stats({ navigation }: TabProps<'Stats'>): ReactElement {
   const zone = useZoneKey();
   const { filter, setFilter, filtered, effort, ...found } = useFilteredLog();
   const stored = useLearned('figures');
-  const catchCount = catches.loaded ? catches.items.length : (stored?.catches.count ?? 0);
+  const whole = catches.loaded ? catchFigures(catches.items) : stored?.catches;
+  const catchCount = whole?.count ?? 0;
   const [anyCatch, anyTrip] = [catchCount > 0, trips.items.length > 0];
   const opening = !catches.loaded && !catches.problem;
   // The rows lie under the figures, which need not wait for them.
@@ -40,7 +42,7 @@ export default function Stats({ navigation }: TabProps<'Stats'>): ReactElement {
       {!opening && <LoadState records={catches} many="catches" />}
       {(trips.loaded || !!trips.problem) && <LoadState records={trips} many="trips" />}
       {(anyCatch || anyTrip) && (
-        <CatchFilters catches={catches.items} filter={filter} onChange={setFilter} />
+        <CatchFilters figures={whole} filter={filter} onChange={setFilter} />
       )}
       {filtered && (
         <Button

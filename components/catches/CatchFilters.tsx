@@ -1,15 +1,20 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { useNow } from '@/context/device';
-import type { Catch } from '@/utils/catches/catch';
 import { type CatchFilter, fishChoices, periodChoices } from '@/utils/catches/filter';
 import { orNone } from '@/utils/choices';
+import { type CatchFigures } from '@/utils/record/figures';
 import { Select } from '../Select';
 import { SpotSelect } from '../spots/SpotSelect';
 
-type Props = { catches: Catch[]; filter: CatchFilter; onChange: (filter: CatchFilter) => void };
+/** `figures` are those of the whole log. */
+type Props = {
+  figures: CatchFigures | undefined;
+  filter: CatchFilter;
+  onChange: (filter: CatchFilter) => void;
+};
 
-export function CatchFilters({ catches, filter, onChange }: Props): ReactElement {
+export function CatchFilters({ figures, filter, onChange }: Props): ReactElement {
   const now = useNow();
   return (
     <View className="flex-row gap-1.5">
@@ -17,7 +22,7 @@ export function CatchFilters({ catches, filter, onChange }: Props): ReactElement
         chip
         testID="filter-species"
         label="Species"
-        choices={orNone('All fish', fishChoices(catches, filter.fish))}
+        choices={orNone('All fish', fishChoices(figures?.species ?? [], filter.fish))}
         value={filter.fish}
         onChange={(fish) => onChange({ ...filter, fish })}
       />
@@ -34,7 +39,7 @@ export function CatchFilters({ catches, filter, onChange }: Props): ReactElement
         chip
         testID="filter-period"
         label="Period"
-        choices={periodChoices(catches, filter.period, now)}
+        choices={periodChoices(figures?.years ?? [], filter.period, now)}
         value={filter.period}
         onChange={(period) => onChange({ ...filter, period })}
       />

@@ -57,9 +57,11 @@ export function usePlaceRows(filter: SpotFilter, offered: Offered, withTowns: bo
     order,
     order === 'season' ? middleSpot(within) : null,
   );
+  // Sorted first, so that each letter of a search only filters.
+  const sorted = useMemo(() => sortSpots(pool, from, order, fished), [pool, from, order, fished]);
   const listed = useMemo(
-    () => sortSpots(filterSpots(pool, query, bottom, allWaters), from, order, fished),
-    [pool, query, bottom, allWaters, from, order, fished],
+    () => filterSpots(sorted, query, bottom, allWaters),
+    [sorted, query, bottom, allWaters],
   );
   const waters = useMemo(
     () =>

@@ -106,16 +106,17 @@ export async function mergeInto(
   const needed = [...(await photosNeeded(contents, vault, changes.put))];
   const touched = needed.map(([id]) => id);
 
-  async function plan(): Promise<Promise<Edit>[]> {
+  async function plan(): Promise<Edit[]> {
     if (collections.some((collection, i) => collection.get() !== before[i]))
       changes = await changesFrom(contents, vault);
-    const edits = ALL_KINDS.map((kind) => {
+    const edits: Edit[] = [];
+    for (const kind of ALL_KINDS) {
       const [collection, put] = [vault.all[kind], changes.put[kind]];
       for (const { id } of put) touched.push(...[photoOf(kind, collection.find(id)) ?? []].flat());
       const repairs = contents.records[kind].length > 0 && !contents.damaged.includes(kind);
-      return collection.edit({ put }, repairs ? collection.repair() : undefined);
-    });
-    return [values(), ...edits];
+      edits.push(await collection.edit({ put }, repairs ? collection.repair() : undefined));
+    }
+    return [await values(), ...edits];
   }
 
   // Photos count for nine tenths of the progress, if there are any.

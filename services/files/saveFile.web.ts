@@ -1,12 +1,20 @@
 import { MINUTE } from '@/utils/time';
 import type { Fill } from './saveFile';
 
-/** A download. Each piece becomes a blob at once, which takes it out of the page's memory. */
+/** A browser is slow to join many small blobs. */
+const PIECES_PER_BLOB = 32;
+
+/** A download. Its pieces soon become blobs, which takes them out of the page's memory. */
 export async function saveFile<T>(name: string, fill: Fill<T>): Promise<T> {
-  const pieces: Blob[] = [];
-  const result = await fill((bytes) => pieces.push(new Blob([bytes as BlobPart])));
+  const blobs: Blob[] = [];
+  const pieces: BlobPart[] = [];
+  const result = await fill((bytes) => {
+    if (pieces.push(bytes as BlobPart) === PIECES_PER_BLOB) blobs.push(new Blob(pieces.splice(0)));
+  });
   const link = document.createElement('a');
-  link.href = URL.createObjectURL(new Blob(pieces, { type: 'application/octet-stream' }));
+  link.href = URL.createObjectURL(
+    new Blob([...blobs, ...pieces], { type: 'application/octet-stream' }),
+  );
   link.download = name;
   link.click();
   setTimeout(() => URL.revokeObjectURL(link.href), MINUTE);

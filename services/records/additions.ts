@@ -1,3 +1,4 @@
+import { byId } from '@/utils/record/byId';
 import { byKind, countsText, type Counts, type Kind } from '@/utils/records/kinds';
 import type { Photos } from '../photos/photos';
 import type { Vault } from '../storage/vault';
@@ -14,12 +15,12 @@ export function undoOfAdding(
   photos: Photos,
   batch: Batch,
 ): Pick<UndoOffer, 'takeBack' | 'loss'> {
-  const times = byKind((kind) => new Map(batch[kind]?.map(({ id, updatedAt }) => [id, updatedAt])));
-  const ids = byKind((kind) => [...times[kind].keys()]);
+  const ids = byKind((kind) => batch[kind]?.map(({ id }) => id) ?? []);
   const countEdited = (kind: Kind): number =>
-    vault.all[kind]
-      .get()
-      .items.filter(({ id, updatedAt }) => (times[kind].get(id) ?? updatedAt) !== updatedAt).length;
+    batch[kind]?.filter(
+      ({ id, updatedAt }) =>
+        (byId(vault.all[kind].get().items).get(id)?.updatedAt ?? updatedAt) !== updatedAt,
+    ).length ?? 0;
 
   async function loss(): Promise<string | null> {
     const linked = countsText(await countLinks(vault, ids));

@@ -1,17 +1,19 @@
 import { randomUUID } from 'expo-crypto';
 import * as v from 'valibot';
 import { mapInSteps } from '@/utils/progress';
+import { byId } from '@/utils/record/byId';
 import {
   ALL_KINDS,
+  byKind,
   KINDS,
   LINKS,
+  photoOf,
   type AnyRecord,
   type Counts,
   type Kind,
   type Link,
   type NewRecord,
   type RecordOf,
-  photoOf,
 } from '@/utils/records/kinds';
 import { inSlices, type Control } from '../control';
 import { Photos } from '../photos/photos';
@@ -55,12 +57,11 @@ export function withLiveLinks(
   vault: Vault,
   coming: Batch = {},
 ): <T extends Partial<AnyRecord>>(kind: Kind, record: T) => T {
-  const ids = new Set(LINKS.flatMap(({ to }) => coming[to]?.map(({ id }) => id) ?? []));
   return (kind, record) => {
     for (const [field, to] of Object.entries(KINDS[kind].links)) {
       const [id, targets] = [record[field] as string | null, vault.all[to]];
       // A link to what may only be damaged is kept, since a restore can bring that back.
-      if (id && !ids.has(id) && targets.isWhole && !targets.find(id))
+      if (id && !targets.find(id) && !(coming[to] && byId(coming[to]).has(id)) && targets.isWhole)
         record = { ...record, [field]: null };
     }
     return record;
@@ -104,8 +105,9 @@ function inheritedLinks(
 }
 
 function cutsBy(vault: Vault, ids: Ids): Cut[] {
+  const deleted = byKind((kind) => new Set<unknown>(ids[kind]));
   return linksTo(ids).flatMap((link) => {
-    const [targets, gone] = [new Set<unknown>(ids[link.to]), new Set(ids[link.from])];
+    const [targets, gone] = [deleted[link.to], deleted[link.from]];
     return vault.all[link.from]
       .get()
       .items.filter((record) => targets.has(record[link.field]) && !gone.has(record.id))

@@ -71,7 +71,7 @@ export class Records<K extends Kind> extends Listed<RecordOf<K>> {
    */
   fillIn(found: Map<RecordOf<K>, Partial<RecordOf<K>>>): Promise<void> {
     const collection = this.vault.all[this.kind];
-    return this.vault.commit([collection], () => {
+    return this.vault.commit([collection.recent], () => {
       const put = [...found].flatMap(([old, fields]): AnyRecord[] => {
         const record = { ...old, ...fields };
         const stands = collection.find(old.id) === old;

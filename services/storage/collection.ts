@@ -134,8 +134,9 @@ export class Collection<T extends Stored> extends Store<Listing<T>> {
   /** A change, ready for `commit`. */
   async edit({ put = [], remove = [] }: Change<T>, headerChange?: Partial<Header>): Promise<Edit> {
     const { table, pages } = this;
-    const { recordsPerPage = RECORDS_PER_PAGE } = this.options;
-    const change = { put: put.map(pages.withDefaults), remove };
+    const { recordsPerPage = RECORDS_PER_PAGE, timeOf } = this.options;
+    // In order of time, so that the recent ones of an import share a few pages.
+    const change = { put: (timeOf ? sortedBy(put, timeOf) : put).map(pages.withDefaults), remove };
     const count = pages.list.length;
     const changed = await inSlices(repack(pages.list, pages.indexOf, change, recordsPerPage));
     const header = { ...this.header, ...headerChange, ...this.outlineWith(changed) };

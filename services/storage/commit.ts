@@ -16,7 +16,7 @@ export type Edit = {
 export type Needs = { load: () => Promise<void> }[];
 
 /** Gives the edits to make, at most one for each collection. */
-export type Planner = () => Promise<Edit>[] | Promise<Promise<Edit>[]>;
+export type Planner = () => Promise<Edit>[] | Promise<Edit[]>;
 
 /**
  * Makes all of some edits, or none. `plan` runs when the collections that it needs are in memory and

@@ -62,9 +62,9 @@ export class Database {
     return result;
   };
 
-  /** Queues a job once what it needs is ready. Closing waits for it. */
+  /** Queues a job once what it needs is ready, and after every earlier one. Closing waits for it. */
   runAfter<T>(ready: Promise<unknown>, job: Job<T>): Promise<T> {
-    const result = ready.then(() => this.run(job));
+    const result = Promise.all([ready, this.waiting]).then(() => this.run(job));
     this.waiting = Promise.allSettled([this.waiting, result]).then(() => undefined);
     return result;
   }

@@ -1,6 +1,6 @@
 import { randomUUID } from 'expo-crypto';
 import type { SQLiteDatabase } from 'expo-sqlite';
-import { Slicer } from '../control';
+import { idleSlicer } from '../control';
 import type { Cipher } from './cipher';
 import { onDamage, type Run } from './database';
 import type { Page, Stored } from './pages';
@@ -30,7 +30,7 @@ type Row = Numbered & { sealed: string };
 
 /** A query needs several turns of a busy thread, so an awaited read makes few. But a save waits behind one. */
 const ROWS_PER_QUERY = { awaited: 128, unasked: 24 };
-const OPENED_TOGETHER = 12;
+const OPENED_TOGETHER = 8;
 
 /** A table of sealed pages: how it is read, as far as SQLite can, and written. */
 export class PageTable<T extends Stored> {
@@ -62,7 +62,7 @@ export class PageTable<T extends Stored> {
     for (let first = 0; first <= (header ? header.pages + 1 : 0);) {
       const count = ROWS_PER_QUERY[isAwaited() ? 'awaited' : 'unasked'];
       const rows = await run((sql) => this.rows(sql, first, count));
-      for (const slicer = new Slicer(); rows.length > 0;) {
+      for (const slicer = idleSlicer(); rows.length > 0;) {
         await Promise.all(rows.splice(0, OPENED_TOGETHER).map(open));
         if (slicer.isOver) await slicer.pause();
       }

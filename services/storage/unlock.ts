@@ -23,7 +23,7 @@ export type StoredKey = Uint8Array | null | undefined;
 
 export const DATA_TABLES = [...ALL_KINDS.map((kind) => KINDS[kind].table), VALUE_TABLE];
 export const TALLY_TABLE = 'tally_pages';
-const TABLES = [...DATA_TABLES, TALLY_TABLE];
+export const TABLES = [...DATA_TABLES, TALLY_TABLE];
 
 export const readStoredKey = ({ key }: Slot): Promise<StoredKey> =>
   readKey(key).catch(() => undefined);

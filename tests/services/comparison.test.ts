@@ -165,7 +165,7 @@ test('it starts with each water once, at its middle, and with lone fishing spots
     spot('Rock', 50.15, { kind: 'hazard' }),
     spot('Weir', 50.2),
     spot('Below the weir', 50.201),
-    spot('Pond', 51),
+    spot('Pond', 51, { waterId: 'one that is damaged' }),
   ];
   const waters = ['Lake', 'Harbour', 'Empty'].map((id) => ({ id, name: id, type: 'lake' }));
   const first = firstVenues(venuesOf(waters, spots, { lat: 50, lon: 13 }));

@@ -5,7 +5,7 @@ import { Cipher } from '@/services/storage/cipher';
 import { NewerFormat } from '@/services/storage/failures';
 import { readKey } from '@/services/storage/keystore';
 import { FORMAT } from '@/services/storage/migrations';
-import { TABLES } from '@/services/storage/unlock';
+import { DATA_TABLES } from '@/services/storage/unlock';
 import { openVault } from '@/services/storage/vault';
 import { SealedCache } from '@/services/weather/cache';
 import { UserError } from '@/utils/errors';
@@ -144,7 +144,7 @@ test('1,000 bit flips lose nothing silently, and hide nothing that SQLite can re
         records: await cipher.open(`${table}/${row.id}`, row.sealed),
       })),
     );
-  const pages = await Promise.all(TABLES.map(pagesOf));
+  const pages = await Promise.all(DATA_TABLES.map(pagesOf));
   // Half fall anywhere. Half fall on SQLite's own structure: the schema, and each page's two ends.
   const structure = fc.oneof(
     fc.nat(110),
@@ -163,7 +163,7 @@ test('1,000 bit flips lose nothing silently, and hide nothing that SQLite can re
     const flipped = Buffer.from(sound);
     flipped[at] ^= 1 << bit;
     writeFileSync(databasePath(), flipped);
-    const due = TABLES.map((table, i) =>
+    const due = DATA_TABLES.map((table, i) =>
       reachable(table, pages[i]).flatMap(({ records }) => records),
     );
 

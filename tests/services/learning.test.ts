@@ -2,19 +2,14 @@ import { servicesOf } from '@/services/services';
 import { openVault } from '@/services/storage/vault';
 import { dice } from '../support/dice';
 import { aSeason, westWind } from '../support/season';
+import { whenState } from '../support/stores';
 
 const now = Date.UTC(2026, 9, 10, 9);
 const LOG = aSeason(dice(1), { count: 200, now, effect: westWind });
 
 let services;
 
-/** Resolves once the state passes a test. */
-const learned = (passes) =>
-  new Promise((resolve) => {
-    const check = () => passes(services.learning.get()) && resolve(services.learning.get());
-    services.learning.subscribe(check);
-    check();
-  });
+const learned = (passes) => whenState(services.learning, passes);
 
 async function restart() {
   // Writes go in turn, so this one comes after any that was only noted.
@@ -37,6 +32,7 @@ test('what was learned is there at the next launch, before the log is read', asy
   expect(services.catches.get().loaded).toBe(false);
   expect(services.learning.get()).toMatchObject({
     caughtSpecies: ['perch', 'pike'],
+    baits: expect.arrayContaining(['Jig 7 cm', 'Spoon', 'Wobbler', 'Worm']),
     findings: [{ species: 'pike', phrase: 'in a west wind' }],
     lastRecall: { query, recall: { count: 14 } },
     figures: { catches: { count: LOG.catches.length }, trips: { total: { trips: 200 } } },

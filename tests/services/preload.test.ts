@@ -67,7 +67,7 @@ test('closing while the catches are half read ends the reading, and leaves nothi
 test('one query of many that fails loses nothing, and is not taken for damage', async () => {
   let queries = 0;
   device.beforeSql = (statement) => {
-    if (statement.includes('FROM catch_pages') && ++queries === 3) throw new Error('not an error');
+    if (statement.includes('FROM catch_pages') && ++queries === 2) throw new Error('not an error');
   };
   await services.catches.load();
   expect(services.catches.get()).toMatchObject({ loaded: false, damaged: false });
@@ -103,10 +103,10 @@ test('damage in a later step costs only its page', async () => {
 
 test('a header that counts too few pages hides none, even where a query ends', async () => {
   const header = () => rawSql('SELECT sealed FROM plan_pages WHERE id = 0')[0].sealed;
-  const plans = Array.from({ length: 49 * 50 }, (_, i) => aPlan({ id: `${i}` }));
-  await vault.plans.save(...plans.slice(0, 47 * 50));
+  const plans = Array.from({ length: 129 * 50 }, (_, i) => aPlan({ id: `${i}` }));
+  await vault.plans.save(...plans.slice(0, 127 * 50));
   const old = header();
-  await vault.plans.save(...plans.slice(47 * 50));
+  await vault.plans.save(...plans.slice(127 * 50));
   rawSql('UPDATE plan_pages SET sealed = ? WHERE id = 0', old);
   await restart();
   await services.plans.load();

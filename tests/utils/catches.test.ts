@@ -6,6 +6,7 @@ import { addUp, rescaled } from '@/utils/catches/ruler';
 import { tallyMonths, tallySpecies } from '@/utils/catches/statistics';
 import { lastOfSession, spotAt } from '@/utils/catches/suggestions';
 import { bestBaitText, recordText } from '@/utils/catches/words';
+import { catchFigures } from '@/utils/record/figures';
 import { DAY, HOUR, MINUTE } from '@/utils/time';
 import { amountText } from '@/utils/units';
 import { aCatch, aSpot } from '../support/records';
@@ -34,7 +35,9 @@ describe('the summary', () => {
       ['Döbel', 2],
       ['Wrasse', 1],
     ]);
-    const { value: fish } = fishChoices(catches, '').find(({ label }) => label === 'Wrasse');
+    const { value: fish } = fishChoices(catchFigures(catches).species, '').find(
+      ({ label }) => label === 'Wrasse',
+    );
     expect(filterCatches(catches, { ...ALL_CATCHES, fish }, NOW)).toEqual([catches[1]]);
     expect(fishChoices([], fish)[0]).toEqual({ value: fish, label: 'Wrasse' });
   });
@@ -64,7 +67,7 @@ describe('the summary', () => {
         expect(charted.sort()).toEqual(
           own.map((date) => 12 * date.getUTCFullYear() + date.getUTCMonth()).sort(),
         );
-        const byYear = periodChoices(catches, 'all', NOW)
+        const byYear = periodChoices(tallyMonths(catches), 'all', NOW)
           .slice(3)
           .flatMap(({ value }) => filterCatches(catches, { ...ALL_CATCHES, period: value }, NOW));
         expect(byYear).toHaveLength(catches.length);

@@ -48,11 +48,11 @@ test('“Worm” and “ worm” are one bait', () => {
     { name: 'Worm', count: 3 },
     { name: 'Spoon', count: 2 },
   ]);
-  expect([
-    suggestBaits(ranked, ''),
-    suggestBaits(ranked, 'sp'),
-    suggestBaits(ranked, 'worm '),
-  ]).toEqual([['Worm', 'Spoon'], ['Spoon'], []]);
+  expect(['', 'sp', 'worm '].map((typed) => suggestBaits(names(ranked), typed))).toEqual([
+    ['Worm', 'Spoon'],
+    ['Spoon'],
+    [],
+  ]);
 });
 
 test('the ruler marks centimetres or inches', () => {

@@ -110,7 +110,8 @@ describe('rates', () => {
 
   test('get a new stamp when weather is filled in', () => {
     const filled = { ...trips[0], hours: [{ ...hour(24, null), conditions: { index: 50 } }] };
-    const stamp = (trip) => stampOf(rate({ trips: [trip] }), [], []);
+    const stamp = (trip) => atOnce(stampOf(rate({ trips: [trip] }), [], []));
+    expect(stamp({ ...trips[0] })).toBe(stamp(trips[0]));
     expect(stamp(filled)).not.toBe(stamp(trips[0]));
   });
 

@@ -6,7 +6,7 @@ import { drawTraces } from '@/utils/map/traceTiles';
 import { pointAt, project, TILE, viewOfAll } from '@/utils/map/viewport';
 import { atOnce } from '@/utils/progress';
 import { neighbourGroups } from '@/utils/waters/groups';
-import { middleSpot, spotsOnNone } from '@/utils/waters/spotsOn';
+import { middleSpot, spotsOn, spotsOnNone } from '@/utils/waters/spotsOn';
 import { aSpot } from '../support/records';
 
 const SMALL_MAP = { width: 320, height: 380 };
@@ -106,4 +106,14 @@ test('a water’s forecast is that of the fishing spot nearest to their middle',
 test('a spot whose water is damaged is listed with those on none', () => {
   const spots = [null, 'lake', 'lost'].map((waterId) => aSpot({ waterId }));
   expect(spotsOnNone(spots, [{ id: 'lake' }])).toEqual([spots[0], spots[2]]);
+});
+
+test('a change to one water’s spots leaves the list of another as it was', () => {
+  const before = ['lake', 'river', 'lake', 'river'].map((waterId) => aSpot({ waterId }));
+  const after = before.with(3, aSpot({ waterId: 'river', name: 'Weir' }));
+  expect(spotsOn(before, 'lake')).toBe(spotsOn(after, 'lake'));
+  expect([spotsOn(before, 'river'), spotsOn(after, 'river')]).toEqual([
+    [before[1], before[3]],
+    [after[1], after[3]],
+  ]);
 });

@@ -10,9 +10,9 @@ import { DAY } from '../time';
 import { type Trip } from '../trips/trip';
 import { spotsOn } from '../waters/spotsOn';
 import { OTHER, type Catch } from './catch';
-import { catchName, fishKey } from './names';
-import { catchTime, within, withinByOwnClock, yearsOf } from './ownClock';
-import { tallySpecies } from './statistics';
+import { fishKey } from './names';
+import { catchTime, within, withinByOwnClock } from './ownClock';
+import { type YearTally } from './statistics';
 
 /** A number is a year before the last. */
 export type Period = 'all' | 'week' | 'month' | 'year' | 'lastYear' | `${number}`;
@@ -23,11 +23,11 @@ export type CatchFilter = { fish: string; placeId: string; period: Period };
 export const ALL_CATCHES: CatchFilter = { fish: '', placeId: '', period: 'all' };
 
 /** The kinds that have been caught, by name, then the rest of the table. The chosen one stays. */
-export function fishChoices(catches: Catch[], chosen: string): Choice[] {
-  const caught = new Map(tallySpecies(catches).map(({ fish, longest }) => [fish, longest]));
+export function fishChoices(species: { fish: string; name: string }[], chosen: string): Choice[] {
+  const caught = new Set(species.map(({ fish }) => fish));
   const choices = [
-    ...[...caught]
-      .map(([value, fish]) => ({ value, label: catchName(fish) }))
+    ...species
+      .map(({ fish, name }) => ({ value: fish, label: name }))
       .sort((a, b) => (fold(a.label) < fold(b.label) ? -1 : 1)),
     ...SPECIES_CHOICES.filter(({ value }) => !caught.has(value)),
   ];
@@ -37,9 +37,9 @@ export function fishChoices(catches: Catch[], chosen: string): Choice[] {
 }
 
 /** The usual periods, and every other year that has a catch or is the one chosen. */
-export function periodChoices(catches: Catch[], chosen: Period, now: number): Choice<Period>[] {
+export function periodChoices(fished: YearTally[], chosen: Period, now: number): Choice<Period>[] {
   const thisYear = new Date(now).getFullYear();
-  const years = new Set([...yearsOf(catches).map((year) => year.getFullYear()), Number(chosen)]);
+  const years = new Set([...fished.map(({ year }) => year), Number(chosen)]);
   return [
     { value: 'all', label: 'All time' },
     { value: 'week', label: 'Last 7 days' },

@@ -1,7 +1,7 @@
 import { type Catch } from '../catches/catch';
 import { type FishedHour } from '../findings/tally';
 import { mapInSteps, type Steps } from '../progress';
-import { countWhile } from '../sorted';
+import { countWhile, sameItems } from '../sorted';
 import { type Spot } from '../spots/spot';
 import { HOUR } from '../time';
 import { type FishedTrip } from '../trips/fished';
@@ -66,9 +66,6 @@ function rate({ trip, catches }: FishedTrip, waterId: string | null): RatedTrip 
     target,
   };
 }
-
-export const sameItems = <T>(a: T[], b: T[]): boolean =>
-  a.length === b.length && a.every((item, i) => item === b[i]);
 
 const lastRated = new WeakMap<Trip, RatedTrip>();
 

@@ -70,6 +70,13 @@ export const sortSpots = (
     from && ((spot) => distanceM(from, spot)),
   );
 
+const metresFrom = cached((from: Point) =>
+  cached((spots: Spot[]): number | null => {
+    const [closest] = nearest(spots, from, 1);
+    return closest ? distanceM(from, closest) : null;
+  }),
+);
+
 export function waterEntries(
   waters: Water[],
   allSpots: Spot[],
@@ -79,8 +86,7 @@ export function waterEntries(
 ): WaterEntry[] {
   const entries = waters.map((water): WaterEntry => {
     const spots = spotsOn(allSpots, water.id);
-    const [closest] = from ? nearest(spots, from, 1) : [];
-    const metres = from && closest ? distanceM(from, closest) : null;
+    const metres = from && metresFrom(from)(spots);
     const entry = { ...water, ...(fished?.get(water.id) ?? UNFISHED), spots, metres };
     for (const { id } of fished ? spots : []) {
       const { catches, lastAt } = fished?.get(id) ?? UNFISHED;
@@ -111,14 +117,12 @@ export function filterSpots(
   if (!query.trim()) return onBottom;
   const names = new Map<string | null, string>(waters.map(({ id, name }) => [id, fold(name)]));
   const matches = searchFor(query);
-  return onBottom.filter((spot) =>
-    matches(`${searchText(spot)}\n${names.get(spot.waterId) ?? ''}`),
-  );
+  return onBottom.filter((spot) => matches(searchText(spot), names.get(spot.waterId)));
 }
 
 export function filterWaters<T extends Water>(waters: T[], query: string): T[] {
   const matches = searchFor(query);
-  return waters.filter(({ name, type }) => matches(`${fold(name)}\n${type}`));
+  return waters.filter(({ name, type }) => matches(fold(name), type));
 }
 
 const MOST_CHOICES = 12;

@@ -1,12 +1,25 @@
 import { cached } from '../cached';
 import { nearest, wrapLongitude, type Point } from '../geography';
 import { groupBy } from '../groupBy';
+import { sameItems } from '../sorted';
 import { fishingSpots, type Spot } from '../spots/spot';
 import { type Water } from './water';
 
 const NONE: Spot[] = [];
 
-const byWater = cached((spots: Spot[]) => groupBy(spots, ({ waterId }) => waterId));
+/** By its first spot. */
+const lastGroup = new WeakMap<Spot, Spot[]>();
+
+/** A save leaves the other waters' lists as they were, and so all that is cached for them. */
+const byWater = cached((spots: Spot[]) => {
+  const groups = groupBy(spots, ({ waterId }) => waterId);
+  for (const [waterId, group] of groups) {
+    const last = lastGroup.get(group[0]);
+    if (last && sameItems(last, group)) groups.set(waterId, last);
+    else lastGroup.set(group[0], group);
+  }
+  return groups;
+});
 
 /** The spots on a water, or with null those on none. It is the same list until they change. */
 export const spotsOn = (spots: Spot[], waterId: string | null): Spot[] =>
