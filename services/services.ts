@@ -81,8 +81,7 @@ export async function servicesOf(
   async function loadAll(): Promise<void> {
     // Nearly every tap needs these, so they do not wait for a lull.
     const { spots, catches, trips } = records;
-    await spots.load();
-    await Promise.all([catches.loadRecent(), trips.loadRecent()]);
+    await Promise.all([spots.load(), catches.loadRecent(), trips.loadRecent()]);
     for (const kind of ALL_KINDS) await vault[kind].preload().catch(() => undefined);
     await earlierData.tryAgain().catch(() => undefined);
     await log.fillIn();

@@ -4,9 +4,11 @@ import { BackupReminder } from '@/components/backup/BackupReminder';
 import { Button } from '@/components/Button';
 import { CatchFilters } from '@/components/catches/CatchFilters';
 import { CatchRow } from '@/components/catches/CatchRow';
+import { MonthChart } from '@/components/catches/MonthChart';
 import { Empty } from '@/components/Empty';
 import { ImportButton } from '@/components/imports/ImportButton';
 import { LastImport } from '@/components/imports/LastImport';
+import { Later } from '@/components/Later';
 import { List } from '@/components/List';
 import { LoadState } from '@/components/LoadState';
 import { Figures } from '@/components/record/Figures';
@@ -15,11 +17,9 @@ import { useFilteredLog } from '@/components/record/useFilteredLog';
 import { Heading } from '@/components/Text';
 import { UndoBar } from '@/components/UndoBar';
 import { useZoneKey } from '@/context/device';
-import { useLearned } from '@/context/record';
 import { useCatches, useTrips } from '@/context/records';
 import { type Catch } from '@/utils/catches/catch';
 import { ALL_CATCHES } from '@/utils/catches/filter';
-import { catchFigures } from '@/utils/record/figures';
 import type { TabProps } from '../routes';
 
 const NONE: Catch[] = [];
@@ -28,11 +28,8 @@ export default function Stats({ navigation }: TabProps<'Stats'>): ReactElement {
   const catches = useCatches();
   const trips = useTrips();
   const zone = useZoneKey();
-  const { filter, setFilter, filtered, effort, ...found } = useFilteredLog();
-  const stored = useLearned('figures');
-  const whole = catches.loaded ? catchFigures(catches.items) : stored?.catches;
-  const catchCount = whole?.count ?? 0;
-  const [anyCatch, anyTrip] = [catchCount > 0, trips.items.length > 0];
+  const { filter, setFilter, filtered, figures, effort, ...found } = useFilteredLog();
+  const [anyCatch, anyTrip] = [!!figures.all?.count, trips.items.length > 0];
   const opening = !catches.loaded && !catches.problem;
   // The rows lie under the figures, which need not wait for them.
   const rows = useDeferredValue(found.catches ?? NONE, NONE);
@@ -42,7 +39,7 @@ export default function Stats({ navigation }: TabProps<'Stats'>): ReactElement {
       {!opening && <LoadState records={catches} many="catches" />}
       {(trips.loaded || !!trips.problem) && <LoadState records={trips} many="trips" />}
       {(anyCatch || anyTrip) && (
-        <CatchFilters figures={whole} filter={filter} onChange={setFilter} />
+        <CatchFilters figures={figures.all} filter={filter} onChange={setFilter} />
       )}
       {filtered && (
         <Button
@@ -54,49 +51,48 @@ export default function Stats({ navigation }: TabProps<'Stats'>): ReactElement {
           onPress={() => setFilter(ALL_CATCHES)}
         />
       )}
-      <Figures
-        filter={filter}
-        filtered={filtered}
-        catches={found.catches}
-        effort={effort}
-        catchCount={catchCount}
-      />
-      {anyTrip && (
-        <LatestTrips
-          trips={found.trips}
-          onOpen={(id) => navigation.navigate('TripDetail', { id })}
-          onOpenAll={() => navigation.navigate('Trips')}
-        />
-      )}
-      {catches.loaded && !anyCatch && (
-        <Empty
-          icon="fish-outline"
-          title="Add your first catch"
-          text="Your counts, records and best bait will show here. An old log can come from a table or from photos."
-        />
-      )}
-      <BackupReminder onBackUp={() => navigation.navigate('Backup')} />
-      {anyCatch && <Heading className="-mb-1.5 px-1">Catches</Heading>}
-      <View className="flex-row flex-wrap gap-1.5">
-        <ImportButton kind="catches" label="Import" className="grow" />
-        <Button
-          testID="catch-photos"
-          icon="images-outline"
-          label="From photos"
-          className="grow"
-          onPress={() => navigation.navigate('PhotoCatches')}
-        />
-        {trips.loaded && !anyTrip && (
-          <Button
-            testID="trips-open"
-            label="Trips"
-            className="grow"
-            onPress={() => navigation.navigate('Trips')}
-          />
-        )}
-      </View>
-      <LastImport kind="catches" />
-      {opening && <LoadState records={catches} many="catches" />}
+      <Figures filter={filter} filtered={filtered} figures={figures} effort={effort} />
+      <Later>
+        <View className="gap-3">
+          {!!figures.passing?.count && <MonthChart years={figures.passing.years} />}
+          {anyTrip && (
+            <LatestTrips
+              trips={found.trips}
+              onOpen={(id) => navigation.navigate('TripDetail', { id })}
+              onOpenAll={() => navigation.navigate('Trips')}
+            />
+          )}
+          {catches.loaded && !anyCatch && (
+            <Empty
+              icon="fish-outline"
+              title="Add your first catch"
+              text="Your counts, records and best bait will show here. An old log can come from a table or from photos."
+            />
+          )}
+          <BackupReminder onBackUp={() => navigation.navigate('Backup')} />
+          {anyCatch && <Heading className="-mb-1.5 px-1">Catches</Heading>}
+          <View className="flex-row flex-wrap gap-1.5">
+            <ImportButton kind="catches" label="Import" className="grow" />
+            <Button
+              testID="catch-photos"
+              icon="images-outline"
+              label="From photos"
+              className="grow"
+              onPress={() => navigation.navigate('PhotoCatches')}
+            />
+            {trips.loaded && !anyTrip && (
+              <Button
+                testID="trips-open"
+                label="Trips"
+                className="grow"
+                onPress={() => navigation.navigate('Trips')}
+              />
+            )}
+          </View>
+          <LastImport kind="catches" />
+          {opening && <LoadState records={catches} many="catches" />}
+        </View>
+      </Later>
     </>
   );
   const noMatch = (

@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useState } from 'react';
+import { startTransition, useEffect, useEffectEvent, useState } from 'react';
 import { useSpot, useSpots, type Loaded } from '@/context/records';
 import { useServices } from '@/context/services';
 import type { Course } from '@/services/location/destination';
@@ -127,8 +127,7 @@ export function useSpotMap(shown: Shown | undefined, course: Course | null): Spo
   });
   const ready = view !== null && spots.loaded;
   useEffect(() => {
-    // eslint-disable-next-line react-hooks/set-state-in-effect -- the route's parameter is an event.
-    if (shown && ready) reveal(shown);
+    if (shown && ready) startTransition(() => reveal(shown));
   }, [shown, ready]);
 
   const setOut = useEffectEvent(() => {

@@ -2,25 +2,22 @@ import { type ReactElement } from 'react';
 import { useLearned } from '@/context/record';
 import { useWaters } from '@/context/records';
 import { atOnce } from '@/utils/progress';
-import { catchFigures, tripFigures } from '@/utils/record/figures';
+import { tripFigures } from '@/utils/record/figures';
 import { fishWord } from '@/utils/record/words';
 import { counted } from '@/utils/text';
-import { MonthChart } from '../catches/MonthChart';
 import { Summary } from '../catches/Summary';
 import { FindingsPanel } from './FindingsPanel';
 import { IndexPanel } from './IndexPanel';
 import { RateFigures } from './RateFigures';
 import { type FilteredLog } from './useFilteredLog';
 
-type Props = Pick<FilteredLog, 'filter' | 'filtered' | 'catches' | 'effort'> & {
-  catchCount: number;
-};
+type Props = Pick<FilteredLog, 'filter' | 'filtered' | 'figures' | 'effort'>;
 
-/** The top of Stats. Until the log has been read, the stored figures of the whole log stand in. */
-export function Figures({ filter, filtered, catches, effort, catchCount }: Props): ReactElement {
+/** The top of Stats. */
+export function Figures({ filter, filtered, figures, effort }: Props): ReactElement {
   const stored = useLearned('figures');
   const waters = useWaters().items;
-  const ofCatches = catches ? catchFigures(catches) : !filtered && stored?.catches;
+  const [ofCatches, catchCount] = [figures.passing, figures.all?.count ?? 0];
   const ofTrips = filtered ? effort && atOnce(tripFigures(effort, waters)) : stored?.trips;
   const all = counted(catchCount, 'catch', 'catches');
   return (
@@ -35,7 +32,6 @@ export function Figures({ filter, filtered, catches, effort, catchCount }: Props
           <IndexPanel check={ofTrips.index} groups={ofTrips.groups} />
         </>
       )}
-      {ofCatches && ofCatches.count > 0 && <MonthChart years={ofCatches.years} />}
     </>
   );
 }

@@ -5,6 +5,7 @@ import { useLearned } from '@/context/record';
 import { useCatches, useSpot, useSpots, useTrips, useWater } from '@/context/records';
 import { type Catch } from '@/utils/catches/catch';
 import { ALL_CATCHES, filterCatches, filterTrips, type CatchFilter } from '@/utils/catches/filter';
+import { catchFigures, type CatchFigures } from '@/utils/record/figures';
 import { effortForAllFish, effortForTarget, type Effort } from '@/utils/record/rates';
 import { type Trip } from '@/utils/trips/trip';
 
@@ -14,6 +15,8 @@ export type FilteredLog = {
   filtered: boolean;
   /** Null until they have been read. */
   catches: Catch[] | null;
+  /** Of the catches that pass, and of all. Until the log has been read, the stored ones stand in. */
+  figures: { passing?: CatchFigures; all?: CatchFigures };
   trips: Trip[];
   /** Null until the trips have been rated. */
   effort: Effort | null;
@@ -26,6 +29,7 @@ export function useFilteredLog(): FilteredLog {
   const catches = useCatches();
   const trips = useTrips().items;
   const rated = useLearned('trips');
+  const stored = useLearned('figures');
   const [chosen, setFilter] = useState(ALL_CATCHES);
   const spot = useSpot(chosen.placeId);
   const water = useWater(chosen.placeId);
@@ -35,11 +39,16 @@ export function useFilteredLog(): FilteredLog {
   const hour = +startOfHour(now);
   const counting = filterTrips(rated ?? [], filter, hour, spots);
   const effort = filter.fish ? effortForTarget(counting) : effortForAllFish(counting);
+  const filtered = !!(filter.fish || filter.placeId) || filter.period !== 'all';
+  const found = catches.loaded ? filterCatches(catches.items, filter, hour, spots) : null;
+  const all = catches.loaded ? catchFigures(catches.items) : stored?.catches;
+  const standIn = filtered ? undefined : all;
   return {
     filter,
     setFilter,
-    filtered: !!(filter.fish || filter.placeId) || filter.period !== 'all',
-    catches: catches.loaded ? filterCatches(catches.items, filter, hour, spots) : null,
+    filtered,
+    catches: found,
+    figures: { all, passing: found ? catchFigures(found) : standIn },
     trips: filterTrips(trips, filter, hour, spots),
     effort: rated && effort,
   };

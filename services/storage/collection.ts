@@ -1,4 +1,5 @@
 import { errorText } from '@/utils/errors';
+import { mapInSteps } from '@/utils/progress';
 import { isEqual } from '@/utils/records/versions';
 import { sortedBy, withChanges, type Rank } from '@/utils/sorted';
 import { DAY } from '@/utils/time';
@@ -135,8 +136,9 @@ export class Collection<T extends Stored> extends Store<Listing<T>> {
   async edit({ put = [], remove = [] }: Change<T>, headerChange?: Partial<Header>): Promise<Edit> {
     const { table, pages } = this;
     const { recordsPerPage = RECORDS_PER_PAGE, timeOf } = this.options;
+    const filled = await inSlices(mapInSteps(put, pages.withDefaults));
     // In order of time, so that the recent ones of an import share a few pages.
-    const change = { put: (timeOf ? sortedBy(put, timeOf) : put).map(pages.withDefaults), remove };
+    const change = { put: timeOf ? sortedBy(filled, timeOf) : filled, remove };
     const count = pages.list.length;
     const changed = await inSlices(repack(pages.list, pages.indexOf, change, recordsPerPage));
     const header = { ...this.header, ...headerChange, ...this.outlineWith(changed) };
