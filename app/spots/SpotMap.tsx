@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import { startTransition, useEffect, useState, type ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { Button } from '@/components/Button';
 import { LoadState } from '@/components/LoadState';
@@ -44,12 +44,10 @@ export default function SpotMap({ navigation, route }: TabProps<'Map'>): ReactEl
   const addAt = ({ lat, lon }: Point): void =>
     navigation.navigate('SpotForm', { at: { lat: roundTo(lat, 6), lon: roundTo(lon, 6) } });
 
-  // A hundred new markers are drawn in slices.
-  const showOnMap = (points: Point[], maxZoom?: number): void =>
-    startTransition(() => {
-      show(points, maxZoom);
-      setList(null);
-    });
+  function showOnMap(points: Point[], maxZoom?: number): void {
+    show(points, maxZoom);
+    setList(null);
+  }
 
   const marked = marking.last?.spot === selected ? marking.last : undefined;
   const card = selected && (
@@ -106,7 +104,7 @@ export default function SpotMap({ navigation, route }: TabProps<'Map'>): ReactEl
                 iconOnly
                 icon="scan"
                 label="Show all spots"
-                onPress={() => showOnMap(spots.items)}
+                onPress={() => show(spots.items)}
               />
             )
           }

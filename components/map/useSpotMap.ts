@@ -1,4 +1,4 @@
-import { startTransition, useEffect, useEffectEvent, useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 import { useSpot, useSpots, type Loaded } from '@/context/records';
 import { useServices } from '@/context/services';
 import type { Course } from '@/services/location/destination';
@@ -127,7 +127,8 @@ export function useSpotMap(shown: Shown | undefined, course: Course | null): Spo
   });
   const ready = view !== null && spots.loaded;
   useEffect(() => {
-    if (shown && ready) startTransition(() => reveal(shown));
+    // eslint-disable-next-line react-hooks/set-state-in-effect -- the route's parameter is an event.
+    if (shown && ready) reveal(shown);
   }, [shown, ready]);
 
   const setOut = useEffectEvent(() => {
