@@ -48,6 +48,16 @@ test('a point picked despite a fix stays until the user goes back to their posit
   expect(place().kind).toBe('position');
 });
 
+test('the position’s place moves with a fix in another weather cell, and not with a wobble', async () => {
+  const latitudes = [];
+  for (const latitude of [61.4827, 61.4829, 61.4861]) {
+    device.location.at.latitude = latitude;
+    await locate();
+    latitudes.push(place().lat);
+  }
+  expect(latitudes).toEqual([61.4827, 61.4827, 61.4861]);
+});
+
 test('the last fix serves at launch, but not once permission is withdrawn', async () => {
   await locate();
   await restart();

@@ -34,8 +34,11 @@ function newPhone(clockError = 0) {
     const core = createCoreServices();
     await core.startup.open();
     try {
-      await core.startup.get().services?.preload();
-      return await work(core.startup.get().services, core);
+      const { services } = core.startup.get();
+      // Asked for, so that hundreds of launches do not each wait for a lull.
+      if (services)
+        await Promise.all([...ALL_KINDS.map((kind) => services[kind].load()), services.preload()]);
+      return await work(services, core);
     } finally {
       await core.startup.close();
       device.folder = before;
