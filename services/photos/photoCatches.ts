@@ -1,6 +1,6 @@
-import { type Catch, type EnteredCatch } from '@/utils/catches/catch';
+import { type EnteredCatch } from '@/utils/catches/catch';
 import { savedText, type Attachment } from '@/utils/forms/photoCatches';
-import { lostEditsText } from '../records/additions';
+import { countEdited, lostEditsText } from '../records/additions';
 import { type Services } from '../services';
 
 /** Gives logged catches their photos, adds the new ones, and offers to take all of it back. */
@@ -23,11 +23,10 @@ export async function savePhotoCatches(
     await catches.remove(added.map(({ id }) => id));
   }
   const saved = [...added, ...attachments.flatMap(({ fish }) => catches.find(fish.id) ?? [])];
-  const isEdited = ({ id, updatedAt }: Catch): boolean =>
-    (catches.find(id)?.updatedAt ?? updatedAt) !== updatedAt;
   undo.offer({
     text: savedText(added.length, attachments.length),
     takeBack,
-    loss: async () => lostEditsText({ catches: saved.filter(isEdited).length }) || null,
+    loss: async () =>
+      lostEditsText({ catches: countEdited(saved, catches.get().recent ?? []) }) || null,
   });
 }

@@ -1,9 +1,14 @@
 import { byId } from '@/utils/record/byId';
-import { byKind, countsText, type Counts, type Kind } from '@/utils/records/kinds';
+import { byKind, countsText, type AnyRecord, type Counts } from '@/utils/records/kinds';
 import type { Photos } from '../photos/photos';
 import type { Vault } from '../storage/vault';
 import type { UndoOffer } from '../undo';
 import { countLinks, removeAll, type Batch } from './changes';
+
+/** How many of some records have another version among `current`. */
+export const countEdited = (saved: AnyRecord[], current: AnyRecord[]): number =>
+  saved.filter(({ id, updatedAt }) => (byId(current).get(id)?.updatedAt ?? updatedAt) !== updatedAt)
+    .length;
 
 /** Empty if none was edited. */
 export const lostEditsText = (edited: Counts): string =>
@@ -16,16 +21,11 @@ export function undoOfAdding(
   batch: Batch,
 ): Pick<UndoOffer, 'takeBack' | 'loss'> {
   const ids = byKind((kind) => batch[kind]?.map(({ id }) => id) ?? []);
-  const countEdited = (kind: Kind): number =>
-    batch[kind]?.filter(
-      ({ id, updatedAt }) =>
-        (byId(vault.all[kind].get().items).get(id)?.updatedAt ?? updatedAt) !== updatedAt,
-    ).length ?? 0;
 
   async function loss(): Promise<string | null> {
     const linked = countsText(await countLinks(vault, ids));
     const sentences = [
-      lostEditsText(byKind(countEdited)),
+      lostEditsText(byKind((kind) => countEdited(batch[kind] ?? [], vault.all[kind].get().items))),
       linked && `${linked} will stay, but lose a spot or water.`,
     ];
     return sentences.filter(Boolean).join(' ') || null;

@@ -1,16 +1,15 @@
 // Every later version must keep these passing, with the fixtures untouched. Format 1 is in upgrade.test.ts.
-import { cpSync, readFileSync, writeFileSync } from 'node:fs';
+import { readFileSync } from 'node:fs';
 import { readBackup } from '@/services/backup/readBackup';
 import { Preferences } from '@/services/preferences';
 import { servicesOf } from '@/services/services';
 import { openVault } from '@/services/storage/vault';
 import { SealedCache } from '@/services/weather/cache';
 import { hoursOfRows } from '@/utils/weather/snapshot';
-import { device, onDevice } from '../device/state';
 import formatTwo from '../fixtures/format-2.json';
 import formatFour from '../fixtures/format-4.json';
 import { asFile, photosIn } from '../support/backups';
-import { contents, withDefaults } from '../support/vault';
+import { contents, installFormat, withDefaults } from '../support/vault';
 
 describe.each([
   { format: 2, backup: 1, held: formatTwo, weather: hoursOfRows(formatTwo.snapshot.hours) },
@@ -20,8 +19,7 @@ describe.each([
   const photos = { 'photo-1': Buffer.from(held.photos['photo-1']) };
 
   test('the stored data opens whole', async () => {
-    cpSync(`tests/fixtures/format-${format}`, device.folder, { recursive: true });
-    writeFileSync(onDevice('vault-key'), held.testKey);
+    installFormat(format, held);
     const vault = await openVault({ expectData: true });
     expect([await contents(vault), await photosIn(vault)]).toEqual([withDefaults(records), photos]);
     for (const [name, value] of Object.entries(privateValues))

@@ -1,12 +1,10 @@
-import { cpSync, writeFileSync } from 'node:fs';
 import { servicesOf } from '@/services/services';
 import { openVault } from '@/services/storage/vault';
 import { fillDisk, rawSql } from '../device/sqlite';
-import { device, onDevice } from '../device/state';
 import formatFour from '../fixtures/format-4.json';
 import { aCatch, aRecord, aSpot, aTrip } from '../support/records';
 import { whenState } from '../support/stores';
-import { byId } from '../support/vault';
+import { byId, installFormat } from '../support/vault';
 
 const LOG = {
   waters: [aRecord('waters', { id: 'lake' })],
@@ -79,8 +77,7 @@ describe('what each place has given', () => {
 });
 
 test('data from before the tallies opens on a full disk, and is counted all the same', async () => {
-  cpSync('tests/fixtures/format-4', device.folder, { recursive: true });
-  writeFileSync(onDevice('vault-key'), formatFour.testKey);
+  installFormat(4, formatFour);
   fillDisk();
   await open();
   await services.preload();

@@ -1,14 +1,13 @@
-import { cpSync, writeFileSync } from 'node:fs';
 import * as fc from 'fast-check';
 import { servicesOf } from '@/services/services';
 import { RECENT } from '@/services/storage/collection';
 import { openVault } from '@/services/storage/vault';
 import { DAY, HOUR } from '@/utils/time';
 import { rawSql } from '../device/sqlite';
-import { device, onDevice } from '../device/state';
+import { device } from '../device/state';
 import formatFour from '../fixtures/format-4.json';
 import { aCatch, aTrip } from '../support/records';
-import { afterEachKill, byId, install, zeroPage } from '../support/vault';
+import { afterEachKill, byId, installFormat, zeroPage } from '../support/vault';
 
 const NOW = Date.now();
 
@@ -125,9 +124,7 @@ test('damage to an old page stops no save, and is reported once the log is read'
 
 test('a log whose header has no days is read whole, and gets them at its next save', async () => {
   await services.close();
-  install({});
-  cpSync('tests/fixtures/format-4', device.folder, { recursive: true });
-  writeFileSync(onDevice('vault-key'), formatFour.testKey);
+  installFormat(4, formatFour);
   const vault = await openVault({ expectData: true });
   services = await servicesOf(vault);
   await services.catches.loadRecent();

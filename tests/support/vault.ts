@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { openVault } from '@/services/storage/vault';
 import { ALL_KINDS, defaultsOf } from '@/utils/records/kinds';
 import { rawSqlIn, databasePath } from '../device/sqlite';
-import { device, removeDevice } from '../device/state';
+import { device, onDevice, removeDevice } from '../device/state';
 
 export const byId = (records) => [...records].sort((a, b) => a.id.localeCompare(b.id));
 
@@ -61,6 +61,13 @@ export function install(files) {
     mkdirSync(join(device.folder, path, '..'), { recursive: true });
     writeFileSync(join(device.folder, path), content);
   }
+}
+
+/** The same with the stored data of a format, and its key. */
+export function installFormat(format, { testKey }) {
+  install({});
+  cpSync(`tests/fixtures/format-${format}`, device.folder, { recursive: true });
+  writeFileSync(onDevice('vault-key'), testKey);
 }
 
 /** Records of an earlier format as this version holds them, with its new fields at their defaults. */

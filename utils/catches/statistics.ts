@@ -1,7 +1,6 @@
 import { addMonths } from 'date-fns/addMonths';
 import { startOfMonth } from 'date-fns/startOfMonth';
 import { cached } from '../cached';
-import { rankBaits } from './baits';
 import { OTHER, type Catch } from './catch';
 import { fishKey } from './names';
 import { caughtSince, yearsOf } from './ownClock';
@@ -37,8 +36,6 @@ export const tallySpecies = cached((catches: Catch[]): FishTally[] => {
   }
   return [...tallies.values()].sort((a, b) => b.count - a.count);
 });
-
-export const tallyBaits = cached((catches: Catch[]) => rankBaits(catches));
 
 /** Each year that has a catch, newest first, as the catches must be. Each counts by its own clock. */
 export const tallyMonths = (catches: Catch[]): YearTally[] =>

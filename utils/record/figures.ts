@@ -1,7 +1,8 @@
 import { cached } from '../cached';
+import { rankBaits } from '../catches/baits';
 import { type Catch } from '../catches/catch';
 import { catchName } from '../catches/names';
-import { tallyBaits, tallyMonths, tallySpecies, type YearTally } from '../catches/statistics';
+import { tallyMonths, tallySpecies, type YearTally } from '../catches/statistics';
 import { bestBaitText, recordText } from '../catches/words';
 import { type Units } from '../formats';
 import { type Steps } from '../progress';
@@ -36,7 +37,7 @@ export const catchFigures = cached((catches: Catch[]): CatchFigures => ({
     count: tally.count,
     largest: { metric: recordText(tally, 'metric'), imperial: recordText(tally, 'imperial') },
   })),
-  bestBait: bestBaitText(tallyBaits(catches)),
+  bestBait: bestBaitText(rankBaits(catches)),
   years: tallyMonths(catches),
 }));
 
